@@ -4,8 +4,8 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { isDeepStrictEqual } from 'node:util';
 
 import { ROOM_TYPES, roomIdOf } from '../../../core/rooms/protocol.js';
+import { inChunks } from '../../db/chunks.js';
 
-import { inChunks } from './chunks.js';
 import { entriesAfter, lastSeqOf } from './log.js';
 import { serialize, withRows } from './serializer.js';
 

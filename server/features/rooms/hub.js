@@ -2,10 +2,10 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 
 import { DROPPED_EVENT, roomIdOf } from '../../../core/rooms/protocol.js';
+import { inChunks } from '../../db/chunks.js';
 import { HttpError } from '../../http/errors.js';
 import { toMember, usersWithSubscriptions } from '../account/queries.js';
 
-import { inChunks } from './chunks.js';
 import { Feed } from './feed.js';
 
 /** A Map from each session that still exists to its member. */

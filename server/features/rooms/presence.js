@@ -3,8 +3,7 @@
 import { randomUUID } from 'node:crypto';
 
 import { POLL_INTERVAL, roomIdOf } from '../../../core/rooms/protocol.js';
-
-import { inChunks } from './chunks.js';
+import { inChunks } from '../../db/chunks.js';
 
 const SOCKET_LEASE = 30_000;
 const POLL_LEASE = 1.5 * POLL_INTERVAL;
