@@ -1,11 +1,13 @@
-// Retakes the README's picture. With a look's name, saves every screen in that look to
-// e2e/artifacts/<look>/ instead.
+// Retakes the README's picture or, given looks, saves and checks every screen in them.
 import path from 'node:path';
 
-import sharp from 'sharp';
+import { Argument, Option, program } from 'commander';
 
-import { setScene, visit } from '../e2e/screens/scene.js';
-import { DESKTOP, openApp, PHONE, screenshot } from '../e2e/support/browser.js';
+import { saveMontage } from '../e2e/screens/montage.js';
+import { setScene } from '../e2e/screens/scene.js';
+import { STATES } from '../e2e/screens/states.js';
+import { expectSound, visit } from '../e2e/screens/visit.js';
+import { DESKTOP, openApp, screenshot } from '../e2e/support/browser.js';
 import { startProduct } from '../e2e/support/product.js';
 import { withScope } from '../e2e/support/scratch.js';
 
@@ -19,60 +21,93 @@ const LOOKS = {
   desktop: { viewport: DESKTOP },
 };
 const IN_README = ['', 'devotions/:id', 'streak', 'events/:id/room'];
-const GAP = 24;
 
-async function saveEveryScreen(open, scene, look) {
-  for (const { as, stops } of Object.values(scene)) {
-    const page = await open({ as, ...LOOKS[look] });
-    for (const stop of stops) {
-      await visit(page, stop);
-      await screenshot(
-        page,
-        `${look}/${stop[0].replace(/\W+/g, '-') || 'today'}`,
-      );
-    }
-    await page.close();
-  }
-}
+const nameOf = ([pattern]) => pattern.replace(/\W+/g, '-') || 'today';
 
-async function saveReadmePicture(open, { member }) {
-  const page = await open({ as: member.as });
-  const shots = [];
-  for (const [index, wanted] of IN_README.entries()) {
+async function saveReadmePicture(t, product, { as, stops }) {
+  const page = await openApp(t, product, { as, now: null });
+  const pictures = [];
+  for (const wanted of IN_README) {
     await visit(
       page,
-      member.stops.find(([pattern]) => pattern === wanted),
+      stops.find(([pattern]) => pattern === wanted),
     );
-    shots.push({
-      input: await page.screenshot(),
-      top: GAP,
-      left: GAP + index * (PHONE.width + GAP),
-    });
+    pictures.push(await page.screenshot());
   }
-  const size = {
-    width: GAP + shots.length * (PHONE.width + GAP),
-    height: PHONE.height + 2 * GAP,
-  };
-  await sharp({ create: { ...size, channels: 3, background: '#00384F' } })
-    .composite(shots)
-    .png({ palette: true })
-    .toFile(path.join(root, 'docs/screens.png'));
+  await saveMontage(pictures, {
+    file: path.join(root, 'docs/screens.png'),
+    columns: pictures.length,
+  });
 }
 
-const looks = process.argv.slice(2);
-if (looks.some((look) => !LOOKS[look])) {
-  console.error(`Choose from: ${Object.keys(LOOKS).join(', ')}`);
-  process.exit(1);
+async function takeTour(t, { product, as, stops }, { look, state }) {
+  const { begin, open = visit } = STATES[state];
+  const page = await openApp(t, product, { as, now: null, ...LOOKS[look] });
+  await visit(page, ['']);
+  await begin?.(page, stops);
+  const pictures = [];
+  for (const stop of stops) {
+    const name = `${look}-${state}/${nameOf(stop)}`;
+    try {
+      await open(page, stop);
+      await expectSound(page);
+    } catch (error) {
+      console.error(`${name}: ${error.message}`);
+      process.exitCode = 1;
+    }
+    pictures.push(await screenshot(page, name));
+  }
+  await page.close();
+  return pictures;
 }
+
+async function saveSheets(pictures, { look, state }) {
+  const columns = look === 'desktop' ? 2 : 4;
+  for (let sheet = 1; pictures.length > 0; sheet++) {
+    const file = path.join(root, `e2e/artifacts/${look}-${state}-${sheet}.png`);
+    await saveMontage(pictures.splice(0, 2 * columns), { file, columns });
+    console.log(file);
+  }
+}
+
+program
+  .addArgument(new Argument('[looks...]').choices(Object.keys(LOOKS)))
+  .addOption(
+    new Option('--state <states...>')
+      .choices(Object.keys(STATES))
+      .default(['usual']),
+  )
+  .option('--only <words...>', 'screens whose name holds one of these', [])
+  .parse();
+const { state: states, only } = program.opts();
+const isWanted = (stop) =>
+  only.length === 0 || only.some((word) => nameOf(stop).includes(word));
 
 await withScope(async (t) => {
   const product = await startProduct(t, { samples: true });
   const scene = await setScene(product);
-  const open = (options) => openApp(t, product, { now: null, ...options });
-  if (looks.length === 0) {
-    await saveReadmePicture(open, scene);
+  if (program.args.length === 0) {
+    return saveReadmePicture(t, product, scene.member);
   }
-  for (const look of looks) {
-    await saveEveryScreen(open, scene, look);
+  const tours = Object.values(scene)
+    .map(({ as, stops }) => ({ product, as, stops: stops.filter(isWanted) }))
+    .filter(({ stops }) => stops.length > 0);
+  if (tours.length === 0) {
+    throw new Error(`No screen's name holds: ${only.join(', ')}`);
+  }
+  for (const state of states) {
+    const staged = await Promise.all(
+      tours.map(async (tour) => ({
+        ...tour,
+        ...(await STATES[state].who?.(t, tour)),
+      })),
+    );
+    for (const look of program.args) {
+      const pictures = [];
+      for (const tour of staged) {
+        pictures.push(...(await takeTour(t, tour, { look, state })));
+      }
+      await saveSheets(pictures, { look, state });
+    }
   }
 });

@@ -200,16 +200,3 @@ export async function setScene(product, typed = (text) => text) {
     },
   };
 }
-
-/** Opens a stop, `[pattern, parameter]`, and waits until it has loaded. */
-export async function visit(page, [pattern, parameter]) {
-  await page.goto(
-    pattern.replace(/:\w+\??/, encodeURIComponent(parameter)) || './',
-  );
-  await page.getByRole('heading').filter({ hasText: /\S/ }).first().waitFor();
-  await page.waitForLoadState('networkidle', { timeout: 1500 }).catch(() => {});
-  await page
-    .getByRole('progressbar', { name: 'Loading' })
-    .first()
-    .waitFor({ state: 'hidden' });
-}
