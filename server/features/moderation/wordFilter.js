@@ -4,6 +4,7 @@ import {
   englishRecommendedTransformers,
   parseRawPattern,
   RegExpMatcher,
+  skipNonAlphabeticTransformer,
 } from 'obscenity';
 
 import { badInput } from '../../http/errors.js';
@@ -51,17 +52,36 @@ for (const insult of INSULTS) {
 }
 const { blacklistedTerms, whitelistedTerms } = dataset.build();
 
-const matcher = new RegExpMatcher({
-  blacklistedTerms,
-  whitelistedTerms: [...whitelistedTerms, ...INNOCENT],
-  ...englishRecommendedTransformers,
-});
+/** Gives a function from a text to its first refused word as typed. `extra` runs before repeated letters are merged. */
+function finder(...extra) {
+  const {
+    blacklistMatcherTransformers: refusing,
+    whitelistMatcherTransformers: allowing,
+  } = englishRecommendedTransformers;
+  const matcher = new RegExpMatcher({
+    blacklistedTerms,
+    whitelistedTerms: [...whitelistedTerms, ...INNOCENT],
+    blacklistMatcherTransformers: refusing.toSpliced(-1, 0, ...extra),
+    whitelistMatcherTransformers: allowing.toSpliced(-1, 0, ...extra),
+  });
+  return (text) => {
+    const [match] = matcher.getAllMatches(text, true);
+    return match && text.slice(match.startIndex, match.endIndex + 1);
+  };
+}
+
+const findWritten = finder();
+const findSpelled = finder(skipNonAlphabeticTransformer());
+
+/** Single letters with gaps between them. Skipping the gaps of a whole text would join "wash it" too. */
+const SPELLED_OUT =
+  /(?<![\p{L}\p{N}]|\p{L}['’])\p{L}(?:[^\p{L}\p{N}]{1,3}[\p{L}\p{N}](?![\p{L}\p{N}])){2,}/gu;
 
 /** The first refused word in `text`, as it was typed, or null. */
-export function findRefusedWord(text) {
-  const [match] = matcher.getAllMatches(text, true);
-  return match ? text.slice(match.startIndex, match.endIndex + 1) : null;
-}
+export const findRefusedWord = (text) =>
+  findWritten(text) ??
+  text.match(SPELLED_OUT)?.map(findSpelled).find(Boolean) ??
+  null;
 
 /** Refuses `text`, naming the word, so that its writer can put it another way. */
 export function assertCleanWords(text, field = 'text') {

@@ -45,3 +45,28 @@ test('abuse is found, however it is dressed, and named as typed', () => {
     assert.ok(findRefusedWord(text)?.startsWith(word), text);
   }
 });
+
+test('a word that is spelled out is found', () => {
+  const found = {
+    'f u c k this': 'f u c k',
+    'what a load of S.H.I.T.': 'S.H.I.T',
+    'you are a b-i-t-c-h': 'b-i-t-c-h',
+    'oh s h 1 t': 's h 1 t',
+    'f * u * c * k': 'f * u * c * k',
+    'a s s h o l e': 'a s s h o l e',
+  };
+  for (const [text, word] of Object.entries(found)) {
+    assert.equal(findRefusedWord(text), word);
+  }
+});
+
+test('honest letters, and words that would be rude if joined, are not refused', () => {
+  const said = [
+    'Wash it, and push it to the pen is what he said.',
+    'A.C.T.S. and F.A.I.T.H. are how I pray. A M E N!',
+    'Shittim is spelled S-H-I-T-T-I-M, and Balaam rode an a-s-s.',
+    'The acrostic runs a b c d e f g h i j k l m n o p q r s t u v w x y z.',
+    'See Psalm 119 v 1, 3, 4, 5, 7, 8 at 7 p.m. U.S. time, C. S. Lewis fans.',
+  ];
+  assert.deepEqual(said.filter(findRefusedWord), []);
+});
