@@ -11,6 +11,7 @@ import {
 import { durationOf } from '../../../core/video/takes.js';
 import { badInput, conflict, notFound } from '../../http/errors.js';
 import { chatBetween, timelineOf } from '../classroom/timeline.js';
+import { findEvent } from '../events/queries.js';
 import { markCaughtUp } from '../events/seats.js';
 import { addVideo } from '../library/queries.js';
 
@@ -19,6 +20,9 @@ import { copyReel } from './reels.js';
 import { classVideoFor, replayOf, streamUrl } from './watching.js';
 
 const CHAT_PAGE = 200;
+
+const hasTeaching = ({ video, passages, questions }, { handout }) =>
+  Boolean(video || handout || passages.length + questions.length > 0);
 
 export default async function replayRoutes(app) {
   async function endedClass({ member, params }) {
@@ -71,7 +75,10 @@ export default async function replayRoutes(app) {
     },
     async (request) => {
       const recap = await present(request);
-      await markCaughtUp(app, request.params.id, request.member);
+      const event = await findEvent(app.db, request.params.id);
+      if (event.status !== 'cancelled' && hasTeaching(recap, event)) {
+        await markCaughtUp(app, event.id, request.member);
+      }
       return recap;
     },
   );

@@ -255,3 +255,18 @@ test('a class taught by meeting link leaves a recap, which counts as catching up
   assert.deepEqual([video, passages[0].reference], [null, 'Romans 8:1']);
   assert.equal((await member.ok.get(`/events/${event.id}`)).completed, true);
 });
+
+test('an empty recap, or a cancelled class’s handout, does not count as catching up', async (t) => {
+  const server = await startServer(t);
+  const member = await server.member({ tier: 'silver' });
+  const staff = await server.staff();
+  async function completes(fields, close) {
+    const { id } = await addEvent(server, { inMinutes: 0, ...fields });
+    await staff.ok.post(`/admin/events/${id}/${close}`, {});
+    await member.ok.get(`/events/${id}/replay`);
+    return (await member.ok.get(`/events/${id}`)).completed;
+  }
+  assert.equal(await completes({}, 'end'), false);
+  assert.equal(await completes({ handout: 'Read on.' }, 'cancel'), false);
+  assert.equal(await completes({ handout: 'Read on.' }, 'end'), true);
+});
