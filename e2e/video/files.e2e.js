@@ -96,6 +96,35 @@ test('a phone’s portrait .mov without sound plays upright, in H.264 and AAC', 
   assert.ok((await brightness(330)) < (await brightness(10)) / 2);
 });
 
+for (const [kind, transfer] of Object.entries({
+  HLG: 'arib-std-b67',
+  PQ: 'smpte2084',
+})) {
+  test(`a phone’s ${kind} video keeps its colours`, async () => {
+    const colour = [170, 70, 50];
+    const filmed = [
+      `color=0x${Buffer.from(colour).toString('hex')}:s=320x180:d=1,format=gbrp`,
+      `zscale=pin=709:tin=709:p=2020:t=${transfer}:m=2020_ncl:r=tv:npl=203`,
+      'format=yuv420p10le',
+    ];
+    const { url } = await converted(
+      await made(`${kind}.mov`, [
+        ...['-f', 'lavfi', '-i', filmed.join(), '-c:v', 'libx264'],
+        ...['-color_trc', transfer, '-color_primaries', 'bt2020'],
+      ]),
+      'IMG_0002.MOV',
+    );
+    const shown = await ffmpeg([
+      ...['-i', beside(url, '360p.m3u8'), '-frames:v', '1'],
+      ...['-pix_fmt', 'rgb24', '-f', 'rawvideo', 'pipe:1'],
+    ]);
+    assert.ok(
+      colour.every((value, index) => Math.abs(shown[index] - value) < 10),
+      `${[...shown.subarray(0, 3)]} is not ${colour}`,
+    );
+  });
+}
+
 test('what a browser recorded, with no stated length, converts, and its library copy outlives the replay', async () => {
   const webm = await ffmpeg([
     '-i',

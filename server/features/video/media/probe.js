@@ -2,6 +2,8 @@ import { fileInput } from './inputs.js';
 import { runProgram } from './programs.js';
 
 const TIME_LIMIT_MS = 60_000;
+/** HLG, which an iPhone records by default, and PQ. */
+const HDR_TRANSFERS = ['arib-std-b67', 'smpte2084'];
 
 const isMovingPicture = (stream) =>
   stream.codec_type === 'video' &&
@@ -9,12 +11,12 @@ const isMovingPicture = (stream) =>
   !stream.disposition.attached_pic;
 
 /**
- * `{seconds, hasAudio}` of a video file, or null for any other file. `seconds` is undefined where
+ * `{seconds, hasAudio, isHdr}` of a video file, or null for any other file. `seconds` is undefined where
  * the file does not state it, as in what a browser records.
  */
 export async function probeVideo(ffprobe, path) {
   const entries =
-    'format=duration:stream=codec_type,width:stream_disposition=attached_pic';
+    'format=duration:stream=codec_type,width,color_transfer:stream_disposition=attached_pic';
   const args = [
     ...['-loglevel', 'fatal', '-of', 'json', '-show_entries', entries],
     ...fileInput(path),
@@ -23,13 +25,15 @@ export async function probeVideo(ffprobe, path) {
     signal: AbortSignal.timeout(TIME_LIMIT_MS),
   }).catch(() => '{}');
   const { streams = [], format } = JSON.parse(printed);
-  if (!streams.some(isMovingPicture)) {
+  const picture = streams.find(isMovingPicture);
+  if (!picture) {
     return null;
   }
   return {
     // An encoder's padding often adds a few milliseconds to a whole number of seconds.
     seconds: Math.ceil(format.duration - 0.05) || undefined,
     hasAudio: streams.some((stream) => stream.codec_type === 'audio'),
+    isHdr: HDR_TRANSFERS.includes(picture.color_transfer),
   };
 }
 
