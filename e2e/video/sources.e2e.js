@@ -2,6 +2,8 @@
 import assert from 'node:assert/strict';
 import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
+import { existsSync } from 'node:fs';
+import fs from 'node:fs/promises';
 import { test } from 'node:test';
 
 import {
@@ -9,6 +11,12 @@ import {
   beside,
 } from '../../server/features/video/__tests__/fixtures.js';
 import { findBroadcast } from '../../server/features/video/broadcasts.js';
+import {
+  INCOMING,
+  keepRoomForLive,
+  mediaPath,
+  RESERVE,
+} from '../../server/features/video/storage.js';
 import { eventually, startServer } from '../../server/testUtils/index.js';
 
 import { addClass, chooseObs, seesBroadcast } from './classes.js';
@@ -85,6 +93,24 @@ test('a full disk stops the recording with a message, and the class goes on', as
     (await staff.ok.get(`/events/${event.id}/replay`)).video.durationSec,
     diskFullAt,
   );
+});
+
+test('on a disk with no byte left, a class goes live in the room that was kept for it', async (t) => {
+  const { server, staff, event, sees } = await comingClass(t);
+  const reserve = mediaPath(server.app, INCOMING, RESERVE);
+  await keepRoomForLive(server.app);
+  const { size } = await fs.stat(reserve);
+  const statfs = t.mock.method(fs, 'statfs', async () => ({
+    bsize: 1,
+    bavail: existsSync(reserve) ? 0 : size,
+  }));
+  const start = { eventId: event.id, publisher: randomUUID() };
+  const sender = await sendOverSocket(t, staff, start);
+  await sees({ state: 'live', recorded: false, diskFull: true });
+
+  await sender.stop();
+  statfs.mock.mockImplementation(async () => ({ bsize: 1, bavail: 0 }));
+  assert.equal((await sendOverSocket(t, staff, start)).error.code, 'disk_full');
 });
 
 test('OBS rehearses until the class starts; a wrong key, a second sender and a replaced key are refused', async (t) => {

@@ -19,6 +19,7 @@ import {
   makeFolder,
   mediaPath,
   requireFfmpeg,
+  RESERVE,
   spareBytes,
 } from './storage.js';
 
@@ -215,7 +216,7 @@ export async function dropAbandonedUploads(app) {
     const path = mediaPath(app, INCOMING, name);
     const stats = await fs.stat(path).catch(() => null);
     // The file's time is the system's, whatever the server's clock has been set to.
-    if (stats && Date.now() - stats.mtimeMs > DAY) {
+    if (name !== RESERVE && stats && Date.now() - stats.mtimeMs > DAY) {
       await fs.rm(path, { force: true });
     }
   }

@@ -52,9 +52,8 @@ export function readGrant(app, token) {
   const [payload, signature] = token.split('.');
   requireMatch(grantSignature(app, payload), signature);
   const values = JSON.parse(Buffer.from(payload, 'base64url'));
-  return Object.fromEntries(
-    GRANT_FIELDS.map((field, index) => [field, values[index]]),
-  );
+  const fields = GRANT_FIELDS.map((field, index) => [field, values[index]]);
+  return { ...Object.fromEntries(fields), signature };
 }
 
 export function requireUnexpired(app, grant) {
@@ -74,5 +73,10 @@ export function readSegmentName(app, folder, file) {
   const [, name, take, rendition, index, count, signature] =
     file.match(SEGMENT) ?? [];
   requireMatch(segmentSignature(app, folder, name), signature);
-  return { take, rendition, index: Number(index), count: Number(count) };
+  return {
+    take: Number(take),
+    rendition,
+    index: Number(index),
+    count: Number(count),
+  };
 }

@@ -1,5 +1,8 @@
+import crypto from 'node:crypto';
+import { existsSync } from 'node:fs';
 import fs from 'node:fs/promises';
 import path from 'node:path';
+import { promisify } from 'node:util';
 
 import { conflict } from '../../http/errors.js';
 
@@ -7,6 +10,13 @@ import { findPrograms } from './media/programs.js';
 
 /** Uploads stay in this folder until they are whole and checked. */
 export const INCOMING = 'incoming';
+
+/** A file in INCOMING, which backups leave out. It is twice the size of an unrecorded class's segments. */
+export const RESERVE = 'reserve';
+const RESERVE_BYTES = 32e6;
+const LEAST_BYTES = 4e6;
+
+const randomBytes = promisify(crypto.randomBytes);
 
 export const mediaPath = (app, ...parts) =>
   path.join(app.settings.mediaDir, 'video', ...parts);
@@ -28,10 +38,31 @@ export async function makeFolder(app, folder) {
   return mediaPath(app, folder);
 }
 
-/** Bytes that video may still take. The rest is left to the database and to live classes. */
-export async function spareBytes(app) {
+async function freeBytes(app) {
   const { bavail, bsize } = await fs.statfs(mediaPath(app));
-  return bavail * bsize - app.settings.minFreeDiskMb * 1e6;
+  return bavail * bsize;
+}
+
+/** Bytes that video may still take. The rest is left to the database and to live classes. */
+export const spareBytes = async (app) =>
+  (await freeBytes(app)) -
+  Math.max(app.settings.minFreeDiskMb * 1e6, 2 * RESERVE_BYTES);
+
+/**
+ * Something other than video can fill the disk to its last byte. So a file holds the room that a
+ * live stream needs, and is deleted when nothing else is left. Gives whether a stream now has room.
+ */
+export async function keepRoomForLive(app) {
+  const reserve = mediaPath(app, INCOMING, RESERVE);
+  await fs.mkdir(mediaPath(app), { recursive: true });
+  if ((await freeBytes(app)) < LEAST_BYTES) {
+    await fs.rm(reserve, { force: true });
+  } else if (!existsSync(reserve) && (await spareBytes(app)) > RESERVE_BYTES) {
+    await makeFolder(app, INCOMING);
+    // Zeros would take no room on a disk that compresses.
+    await fs.writeFile(reserve, await randomBytes(RESERVE_BYTES));
+  }
+  return (await freeBytes(app)) >= LEAST_BYTES;
 }
 
 /** Call after a row has let go of `folder`. */

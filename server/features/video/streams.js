@@ -1,15 +1,14 @@
-// Serves playlists, segments and stills. Only a playlist reads the database.
+// Serves playlists, segments and stills.
 import fs from 'node:fs/promises';
 
-import DataLoader from 'dataloader';
 import Joi from 'joi';
 import { LRUCache } from 'lru-cache';
 
 import { uuid } from '../../../core/schemas.js';
 import { RENDITIONS } from '../../../core/video/renditions.js';
-import { conflict, forbidden, notFound } from '../../http/errors.js';
-import { memberOfSession } from '../auth/sessions.js';
+import { conflict, notFound } from '../../http/errors.js';
 
+import { addStreamKind, createAdmission } from './admission.js';
 import { segmentFile } from './media/encoder.js';
 import { livePlaylist, MASTER_PLAYLIST, wholePlaylist } from './playlists.js';
 import { findReel, stillPath } from './reels.js';
@@ -23,19 +22,6 @@ import {
 import { mediaPath } from './storage.js';
 
 const PLAYLISTS = ['master', ...RENDITIONS.map(({ name }) => name)];
-
-/** Every viewer fetches a playlist each second; those within this many milliseconds are checked together. */
-const CHECK_TOGETHER = 15;
-
-const finders = new WeakMap();
-
-/**
- * Adds a kind of stream. `find({ member, id, reelId })` runs on every playlist fetch, and either
- * refuses or gives `{ folder, takes, live?, ended? }`.
- */
-export function addStreamKind(app, kind, find) {
-  finders.set(app.server, { ...finders.get(app.server), [kind]: find });
-}
 
 async function readyReel(app, id) {
   const reel = await findReel(app.db, id);
@@ -91,26 +77,10 @@ export default async function streamRoutes(app) {
     max: 10_000,
     memoMethod: (token) => readGrant(app, token),
   });
-  const members = new DataLoader(
-    (sessions) =>
-      Promise.all(sessions.map((session) => memberOfSession(app, session))),
-    {
-      cache: false,
-      maxBatchSize: 500,
-      batchScheduleFn: (run) => setTimeout(run, CHECK_TOGETHER),
-    },
-  );
+  const { admit, admitToSegment } = createAdmission(app);
 
   async function playlist(grant, name) {
-    const member = await members.load(grant.session);
-    if (!member) {
-      throw forbidden('Sign in again to watch.', { code: 'signed_out' });
-    }
-    const find = finders.get(app.server)[grant.kind];
-    const video = await find({ member, id: grant.id, reelId: grant.reelId });
-    if (video.folder !== grant.folder || video.takes.length === 0) {
-      throw notFound('video');
-    }
+    const video = await admit(grant);
     if (name === 'master') {
       return MASTER_PLAYLIST;
     }
@@ -127,12 +97,11 @@ export default async function streamRoutes(app) {
     return playlists.get(key);
   }
 
-  async function segment({ folder }, file) {
-    const { take, rendition, index, count } = readSegmentName(
-      app,
-      folder,
-      file,
-    );
+  async function segment(grant, file) {
+    const { folder } = grant;
+    const named = readSegmentName(app, folder, file);
+    await admitToSegment(grant, named);
+    const { take, rendition, index, count } = named;
     const pathOf = (offset) =>
       mediaPath(app, folder, segmentFile(take, rendition, index + offset));
     if (count === 1) {

@@ -10,7 +10,14 @@ import { noteActivity } from '../events/status.js';
 import { broadcastRow, claimBroadcast, LEASE } from './broadcasts.js';
 import { segmentFile, startEncoder } from './media/encoder.js';
 import { LIVE_WINDOW_SECONDS } from './playlists.js';
-import { makeFolder, mediaPath, requireFfmpeg, spareBytes } from './storage.js';
+import {
+  diskFull,
+  keepRoomForLive,
+  makeFolder,
+  mediaPath,
+  requireFfmpeg,
+  spareBytes,
+} from './storage.js';
 
 /** A take is shown once a player can start on it without stalling. */
 const FIRST_SEGMENTS = 3;
@@ -33,6 +40,9 @@ export class Take {
   /** `sender` is `{ eventId, source, publisher, rehearsal }`, and `feed` the encoder's `{ input, hasAudio }`. */
   static async begin(app, sender, feed) {
     const { ffmpeg } = requireFfmpeg(app);
+    if (!(await keepRoomForLive(app))) {
+      throw diskFull();
+    }
     const broadcast = await claimBroadcast(app, sender);
     const folder = await makeFolder(app, broadcast.folder);
     return new Take(app, broadcast, { ffmpeg, folder, ...feed });
@@ -157,13 +167,14 @@ export class Take {
       this.finish();
       return;
     }
+    await keepRoomForLive(app);
     if (
       keptSeconds(this.#broadcast) === Infinity &&
       (await spareBytes(app)) < 0
     ) {
-      await this.#write({
-        diskFullAt: durationOf(this.#takesUpTo(this.#count)),
-      });
+      // The last segment may have been written short.
+      const whole = durationOf(this.#takesUpTo(this.#count)) - 1;
+      await this.#write({ diskFullAt: Math.max(0, whole) });
     } else if (silence > 2 * CHECK_EVERY || this.#count < FIRST_SEGMENTS) {
       await this.#write();
     }

@@ -15,10 +15,10 @@ import { requireAccess } from '../../http/access.js';
 import { notFound } from '../../http/errors.js';
 import { standingsOf } from '../classroom/standing.js';
 
+import { addStreamKind } from './admission.js';
 import { findBroadcast } from './broadcasts.js';
 import { newsOf } from './director.js';
 import { signedUrl } from './signing.js';
-import { addStreamKind } from './streams.js';
 
 /** Each `{ member, id }`'s standing in its class's room, with the class's `broadcast`. */
 async function loadClassVideos(app, askers) {

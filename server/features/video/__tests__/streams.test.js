@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { Writable } from 'node:stream';
 import { test } from 'node:test';
 
-import { DAY, HOUR } from '../../../../core/dates.js';
+import { DAY, HOUR, MINUTE } from '../../../../core/dates.js';
 import { startServer } from '../../../testUtils/index.js';
 import { addEvent } from '../../events/__tests__/fixtures.js';
 
@@ -138,7 +138,7 @@ test('another class’s signature, an altered grant and a guessed segment get no
   }
 });
 
-test('serving a segment makes no database query', async (t) => {
+test('a segment that follows its playlist makes no database query', async (t) => {
   const { server, segment, viewer, statusOf } = await watchedClass(t);
   const executor = server.app.db.getExecutor();
   const { mock } = t.mock.method(executor, 'executeQuery');
@@ -169,4 +169,57 @@ test('addresses stay out of the log', async (t) => {
   await Promise.all([segment, `${segment}x`, `${segment}/x`].map(statusOf));
   assert.match(log, /\/stream\/:grant/);
   assert.ok(!log.includes(viewer.url.split('/').at(-2)));
+});
+
+async function watchedReplay(t) {
+  const server = await startServer(t, { now });
+  const event = await addReplay(server);
+  const viewer = await server.member({ tier: 'silver' });
+  const { url } = await viewer.ok.get(`/events/${event.id}/stream`);
+  const names = segmentsIn((await playlistAt(server, url)).body);
+  const staff = await server.staff();
+  return {
+    viewer,
+    edit: (body) => staff.ok.patch(`/admin/events/${event.id}/replay`, body),
+    /** The status of each segment of the playlist that the viewer already holds, `ms` from now. */
+    async statusesAfter(ms) {
+      await server.setClock(server.app.clock.iso(ms));
+      const answers = await Promise.all(
+        names.map((name) => server.nobody.get(beside(url, name))),
+      );
+      return answers.map(({ status }) => status);
+    },
+  };
+}
+
+for (const [change, status, make] of [
+  [
+    'the tier lapses',
+    403,
+    ({ viewer }) => viewer.ok.post('/local/billing/expire'),
+  ],
+  ['the account is deleted', 403, ({ viewer }) => viewer.ok.delete('/me')],
+  ['it is unpublished', 404, ({ edit }) => edit({ published: false })],
+]) {
+  test(`a replay’s playlist that is already held stops a minute after ${change}`, async (t) => {
+    const watched = await watchedReplay(t);
+    await make(watched);
+    assert.deepEqual(
+      await watched.statusesAfter(MINUTE),
+      Array(5).fill(status),
+    );
+  });
+}
+
+test('what is trimmed away stops playing, and plays at once when the trim is undone', async (t) => {
+  const { edit, statusesAfter } = await watchedReplay(t);
+  await edit({ trimStart: 5, trimEnd: 16 });
+  assert.deepEqual(await statusesAfter(MINUTE), [404, 200, 200, 200, 404]);
+  await edit({ trimStart: 0, trimEnd: null });
+  assert.deepEqual(await statusesAfter(0), Array(5).fill(200));
+});
+
+test('a viewer who pauses for hours plays on from the playlist that they hold', async (t) => {
+  const { statusesAfter } = await watchedReplay(t);
+  assert.deepEqual(await statusesAfter(11 * HOUR), Array(5).fill(200));
 });
