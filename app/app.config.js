@@ -14,9 +14,9 @@ const {
 const BRAND = '#007398';
 
 /** Links to the server's /app/ pages open the installed app. */
-const linkHost =
+const server =
   EXPO_PUBLIC_SERVER_URL?.startsWith('https:') &&
-  new URL(EXPO_PUBLIC_SERVER_URL).host;
+  new URL(EXPO_PUBLIC_SERVER_URL);
 
 /** AsyncStorage on Android stops at 6 MB in all, which years of journalling would pass. */
 const withRoomForWriting = (config) =>
@@ -53,6 +53,7 @@ module.exports = {
   scheme: 'devotion',
   version: require('./package.json').version,
   userInterfaceStyle: 'automatic',
+  primaryColor: BRAND,
   icon: './assets/icon.png',
   experiments: { baseUrl: '/app' },
   ios: {
@@ -63,7 +64,7 @@ module.exports = {
       NSPhotoLibraryAddUsageDescription:
         'Pictures that you choose to save are added to your photos.',
     },
-    associatedDomains: linkHost ? [`applinks:${linkHost}`] : [],
+    associatedDomains: server ? [`applinks:${server.host}`] : [],
   },
   android: {
     package: APP_ID,
@@ -73,18 +74,22 @@ module.exports = {
       foregroundImage: './assets/adaptive-icon.png',
       backgroundColor: BRAND,
     },
+    // Without this, Android 12 and later may hold a reminder back for an hour.
+    permissions: ['android.permission.SCHEDULE_EXACT_ALARM'],
     blockedPermissions: [
       'READ_EXTERNAL_STORAGE',
       'WRITE_EXTERNAL_STORAGE',
       'SYSTEM_ALERT_WINDOW',
     ].map((name) => `android.permission.${name}`),
-    intentFilters: linkHost
+    intentFilters: server
       ? [
           {
             action: 'VIEW',
             autoVerify: true,
             category: ['BROWSABLE', 'DEFAULT'],
-            data: [{ scheme: 'https', host: linkHost, pathPrefix: '/app' }],
+            data: [
+              { scheme: 'https', host: server.hostname, pathPrefix: '/app' },
+            ],
           },
         ]
       : [],
@@ -137,7 +142,8 @@ module.exports = {
       { icon: './assets/notification-icon.png', color: BRAND },
     ],
     'expo-background-task',
-    'expo-localization',
+    // The app is in English only; Android would mirror it on a phone set to Arabic or Hebrew.
+    ['expo-localization', { supportsRTL: false }],
     ...(GOOGLE_IOS_URL_SCHEME
       ? [
           [

@@ -18,6 +18,7 @@ const USED = {
     POST_NOTIFICATIONS: 'reminders',
     READ_CALENDAR: 'finding the calendar to add an event to',
     RECEIVE_BOOT_COMPLETED: 'reminders after a restart',
+    SCHEDULE_EXACT_ALARM: 'reminders on time',
     VIBRATE: 'the haptic on Mark as read',
     WRITE_CALENDAR: 'adding an event',
   },

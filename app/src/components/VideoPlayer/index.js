@@ -33,7 +33,8 @@ function sourceOf(url, { live, quality, steppedDown, load }) {
  * - `live`, or `startAt` in seconds and `marks`, the positions of chapters.
  * - `heldMessage`: why the stream has stopped at its source. It shows in place of reconnecting.
  * - `onProgress({position, duration, instant})`; `instant` is null while nothing plays.
- * - `onRetry` runs with Retry, to fetch a new `url`. `ref.seek(position)` jumps and plays.
+ * - `onRetry` runs when the stream fails and with Retry, to fetch a new `url`.
+ * - `ref.seek(position)` jumps and plays.
  */
 export default function VideoPlayer({
   ref,
@@ -107,7 +108,10 @@ export default function VideoPlayer({
               onPausedChange={(paused) =>
                 paused !== state.paused && send(paused ? 'pause' : 'play')
               }
-              onError={() => send('error')}
+              onError={() => {
+                onRetry?.();
+                send('error');
+              }}
               onEnd={() => {
                 send('end');
                 onEnd?.();

@@ -1,7 +1,9 @@
 import * as Notifications from 'expo-notifications';
+import { Linking, Platform } from 'react-native';
 
 import { MAX_CLASS_REMINDERS } from '../../../../core/streak/reminders';
 import i18n from '../../i18n';
+import { now } from '../../utils/clock';
 
 import {
   atInstant,
@@ -10,6 +12,10 @@ import {
   openChannel,
   replacePending,
 } from './schedule';
+
+/** iOS refuses an instant that has passed by the time it is asked, counted in whole seconds. */
+const LEAST_NOTICE = 5000;
+const ANDROID_14 = 34;
 
 Notifications.setNotificationHandler({
   handleNotification: async () => ({
@@ -48,6 +54,15 @@ const ifPermitted = (change) =>
 
 const eventPath = (id) => `events/${encodeURIComponent(id)}`;
 
+async function announce(kind, { id, title, body }) {
+  await openChannel('classes');
+  await Notifications.scheduleNotificationAsync({
+    identifier: `${kind}:${id}`,
+    content: { title, body, data: { path: eventPath(id) } },
+    trigger: { channelId: 'classes' },
+  });
+}
+
 /** The Notifier on a phone: local notifications, with no push service. */
 export default {
   /** Whether anything reaches a member who has closed the app. */
@@ -60,6 +75,17 @@ export default {
     // Android shows its prompt only once a channel exists.
     await openChannel('reading');
     return describePermission(await Notifications.requestPermissionsAsync());
+  },
+
+  /**
+   * Only on Android 14 and later, which may hold a reminder back for an hour until the member
+   * allows exact alarms. The app cannot read whether they have.
+   */
+  get openTimingSettings() {
+    return Platform.OS === 'android' && Platform.Version >= ANDROID_14
+      ? () =>
+          Linking.sendIntent('android.settings.REQUEST_SCHEDULE_EXACT_ALARM')
+      : undefined;
   },
 
   /**
@@ -82,11 +108,14 @@ export default {
     ifPermitted(() =>
       replacePending(
         'classes',
-        reminders.slice(0, MAX_CLASS_REMINDERS).map((reminder) => ({
-          ...reminder,
-          path: eventPath(reminder.eventId),
-          trigger: atInstant(reminder.at),
-        })),
+        reminders
+          .filter(({ at }) => at > now() + LEAST_NOTICE)
+          .slice(0, MAX_CLASS_REMINDERS)
+          .map((reminder) => ({
+            ...reminder,
+            path: eventPath(reminder.eventId),
+            trigger: atInstant(reminder.at),
+          })),
       ),
     ),
 
@@ -97,19 +126,16 @@ export default {
   /** Drops the event's reminders and tells the member now. */
   onEventCancelled: ({ id, title }) =>
     ifPermitted(async () => {
-      const path = eventPath(id);
-      await dropPending((pending) => pending.path === path);
-      await openChannel('classes');
-      await Notifications.scheduleNotificationAsync({
-        identifier: `cancelled:${id}`,
-        content: {
-          title: i18n.t('streak:eventCancelled.title'),
-          body: i18n.t('streak:eventCancelled.body', { title }),
-          data: { path },
-        },
-        trigger: { channelId: 'classes' },
+      await dropPending(({ path }) => path === eventPath(id));
+      await announce('cancelled', {
+        id,
+        title: i18n.t('streak:eventCancelled.title'),
+        body: i18n.t('streak:eventCancelled.body', { title }),
       });
     }),
+
+  /** Tells the member now, in the words of `{id, title, body}`, and keeps the event's reminders. */
+  onEventChanged: (change) => ifPermitted(() => announce('changed', change)),
 
   /** Calls `open` with the path of each tapped notification, also the one that launched the app. */
   onOpen(open) {

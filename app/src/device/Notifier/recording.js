@@ -19,6 +19,7 @@ export function createRecordingNotifier(permission = 'granted') {
     scheduleClassReminders: recorded('scheduleClassReminders'),
     cancel: recorded('cancel'),
     onEventCancelled: recorded('onEventCancelled'),
+    onEventChanged: recorded('onEventChanged'),
     onOpen: () => () => {},
   };
 }

@@ -7,12 +7,15 @@ import { deviceZone } from '../../utils/clock';
 
 const { CALENDAR, DATE } = Notifications.SchedulableTriggerInputTypes;
 
+/** A class is about to start, so its notice drops over the screen; a reading can wait in the tray. */
+const IMPORTANCE = { classes: 'HIGH', reading: 'DEFAULT' };
+
 /** Each group is an Android channel, which a member can silence by itself. */
 export const openChannel = (group) =>
   Platform.OS === 'android' &&
   Notifications.setNotificationChannelAsync(group, {
     name: i18n.t(`streak:channels.${group}`),
-    importance: Notifications.AndroidImportance.DEFAULT,
+    importance: Notifications.AndroidImportance[IMPORTANCE[group]],
   });
 
 export const atInstant = (instant) => ({ type: DATE, date: instant });
