@@ -1,4 +1,5 @@
 import { joiResolver } from '@hookform/resolvers/joi';
+import { useRef } from 'react';
 import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 
@@ -25,20 +26,31 @@ export default function useSchemaForm(schema, defaultValues) {
     }),
   });
 
+  // A button is `busy` while it saves, but Enter can be pressed again.
+  const isSaving = useRef(false);
+  const once = (handle) => async (event) => {
+    if (!isSaving.current) {
+      isSaving.current = true;
+      await handle(event).finally(() => (isSaving.current = false));
+    }
+  };
+
   const submit = (save) =>
-    form.handleSubmit(async (values) => {
-      try {
-        await save(values);
-      } catch (error) {
-        const message = describeError(error);
-        const field = error?.field ?? message.match(/^\w+/)?.[0];
-        if (Object.hasOwn(form.getValues(), field)) {
-          form.setError(field, { message }, { shouldFocus: true });
-        } else {
-          toastError(error);
+    once(
+      form.handleSubmit(async (values) => {
+        try {
+          await save(values);
+        } catch (error) {
+          const message = describeError(error);
+          const field = error?.field ?? message.match(/^\w+/)?.[0];
+          if (Object.hasOwn(form.getValues(), field)) {
+            form.setError(field, { message }, { shouldFocus: true });
+          } else {
+            toastError(error);
+          }
         }
-      }
-    });
+      }),
+    );
 
   return { ...form, submit };
 }

@@ -1,14 +1,15 @@
-import { Modal, Platform, Pressable, View } from 'react-native';
+import { Platform, Pressable, View } from 'react-native';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useLayout, useTheme } from '../../theme';
-import Arriving from '../Arriving';
+import { useIsLeaving } from '../Presence';
 
+import Sliding from './Sliding';
+import Window from './Window';
 import useStyles from './styles';
-import { InTurn, Presenter } from './turns';
 
-/** How far a panel travels as it arrives. */
+/** How far a panel travels as it comes and goes. */
 const TRAVEL = { bottom: { y: 120 }, center: { y: 16 }, left: { x: -160 } };
 
 /**
@@ -20,20 +21,9 @@ export default function Layer({ label, inPlace, ...panel }) {
     return <Cover {...panel} />;
   }
   return (
-    <InTurn>
-      <Modal
-        transparent
-        statusBarTranslucent
-        navigationBarTranslucent
-        supportedOrientations={['portrait', 'landscape']}
-        aria-label={label}
-        onRequestClose={panel.onClose}
-      >
-        <Presenter>
-          <Cover {...panel} />
-        </Presenter>
-      </Modal>
-    </InTurn>
+    <Window label={label} onClose={panel.onClose}>
+      <Cover {...panel} />
+    </Window>
   );
 }
 
@@ -42,15 +32,17 @@ function Cover({ place = 'bottom', onClose, above, style, children }) {
   const { space } = useTheme();
   const { isWide } = useLayout();
   const insets = useSafeAreaInsets();
+  const isLeaving = useIsLeaving();
   const where = place === 'bottom' && isWide ? 'center' : place;
 
   return (
     <View
-      style={styles.cover}
-      accessibilityViewIsModal
+      style={[styles.cover, isLeaving && styles.leaving]}
+      aria-hidden={isLeaving || undefined}
+      accessibilityViewIsModal={!isLeaving}
       onAccessibilityEscape={onClose}
     >
-      <Arriving from={{ opacity: 0 }} style={[styles.cover, styles.scrim]} />
+      <Sliding from={{ opacity: 0 }} style={[styles.cover, styles.scrim]} />
       <KeyboardAvoidingView
         behavior="padding"
         style={[
@@ -66,7 +58,7 @@ function Cover({ place = 'bottom', onClose, above, style, children }) {
           onPress={onClose}
           style={styles.cover}
         />
-        <Arriving
+        <Sliding
           from={TRAVEL[where]}
           style={[
             styles.panel,
@@ -77,9 +69,9 @@ function Cover({ place = 'bottom', onClose, above, style, children }) {
           ]}
         >
           {children}
-        </Arriving>
+        </Sliding>
       </KeyboardAvoidingView>
-      {above}
+      {!isLeaving && above}
     </View>
   );
 }

@@ -2,6 +2,7 @@ import { makeStyles } from '../../theme';
 
 export default makeStyles(({ colors, radius, shadow, size, space }) => ({
   cover: { position: 'absolute', top: 0, right: 0, bottom: 0, left: 0 },
+  leaving: { pointerEvents: 'none' },
   scrim: { backgroundColor: colors.scrim },
   frame: { flex: 1 },
   bottomFrame: { justifyContent: 'flex-end', alignItems: 'center' },

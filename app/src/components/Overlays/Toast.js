@@ -16,7 +16,7 @@ const LONG_MS = 9000;
 /** Sits under the top bar, where neither the keyboard nor a pinned button is. */
 export default function Toast({ notice }) {
   const styles = useStyles();
-  const { size, space } = useTheme();
+  const { colors, size, space } = useTheme();
   const { top } = useSafeAreaInsets();
   const { message, action, tone } = notice;
   const failed = tone === 'danger';
@@ -50,7 +50,7 @@ export default function Toast({ notice }) {
         {action && (
           <Tappable
             label={action.label}
-            style={styles.toastAction}
+            style={[styles.toastAction, { outlineColor: colors[ink] }]}
             onPress={() => {
               dismissToast();
               action.onPress();

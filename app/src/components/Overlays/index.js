@@ -1,6 +1,7 @@
 import { useEffect, useId, useSyncExternalStore } from 'react';
 
 import { ThemeProvider } from '../../theme';
+import Presence from '../Presence';
 
 import ActionList from './ActionList';
 import Confirmation from './Confirmation';
@@ -20,7 +21,7 @@ export default function Overlays() {
   const Question = QUESTIONS[question?.kind];
   return (
     <ThemeProvider palette="system">
-      {Question && <Question {...question} />}
+      <Presence>{Question && <Question {...question} />}</Presence>
       {notice && <Toast notice={notice} />}
     </ThemeProvider>
   );

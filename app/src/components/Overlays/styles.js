@@ -23,5 +23,9 @@ export default makeStyles(({ colors, radius, shadow, space }) => ({
   },
   failed: { backgroundColor: colors.danger },
   message: { flexShrink: 1, paddingVertical: 12 },
-  toastAction: { justifyContent: 'center', paddingLeft: space.sm },
+  toastAction: {
+    justifyContent: 'center',
+    paddingHorizontal: space.xs,
+    outlineOffset: -2,
+  },
 }));

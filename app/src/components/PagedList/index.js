@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, Platform } from 'react-native';
 
-import { useTheme } from '../../theme';
+import { useLayout, useTheme } from '../../theme';
 import { KEYBOARD_SCROLLS } from '../../utils/scrolling';
 import ErrorState from '../ErrorState';
 import RetryStrip from '../RetryStrip';
@@ -16,18 +16,22 @@ const byId = (item) => item.id;
 /**
  * A FlashList with every state of a list. `query` is the result of an RTK Query hook, plain or
  * infinite, that answers `{ items }`; `items` replaces its rows, or stands alone for a local list.
- * `offline` drops the retry strip, on a screen whose own banner says why.
+ * `offline` drops the retry strip, on a screen whose own banner says why. A `grid` has two
+ * columns in a wide window.
  */
 export default function PagedList({
   query = {},
   items,
   empty,
   offline,
+  grid,
   ...rest
 }) {
   const { t } = useTranslation();
   const styles = useStyles();
   const { colors } = useTheme();
+  const { isWide } = useLayout();
+  const columns = grid && isWide ? 2 : 1;
   const [pulling, setPulling] = useState(false);
   const { data, error, refetch, isFetching, hasNextPage, isFetchingNextPage } =
     query;
@@ -54,6 +58,8 @@ export default function PagedList({
         onRetry={refetch}
       />
       <FlashList
+        key={columns}
+        numColumns={columns}
         data={rows}
         keyExtractor={byId}
         keyboardShouldPersistTaps="handled"

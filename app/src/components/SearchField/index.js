@@ -1,7 +1,8 @@
 import debounce from 'lodash.debounce';
-import { useEffect, useMemo, useRef, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import useLatest from '../../utils/useLatest';
 import Glyph from '../Glyph';
 import GlyphButton from '../GlyphButton';
 import TextField from '../TextField';
@@ -19,13 +20,10 @@ export default function SearchField({
   const { t } = useTranslation();
   const styles = useStyles();
   const [text, setText] = useState(defaultValue);
-  const latest = useRef(onSearch);
-  useEffect(() => {
-    latest.current = onSearch;
-  });
+  const latest = useLatest(onSearch);
   const search = useMemo(
     () => debounce((query) => latest.current(query.trim()), delay),
-    [delay],
+    [delay, latest],
   );
   useEffect(() => search.cancel, [search]);
 

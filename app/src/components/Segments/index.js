@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 
+import { ARROWS_CHOOSE, tabStop } from '../../utils/choiceKeys';
 import AppText from '../AppText';
 import Tappable from '../Tappable';
 
@@ -15,8 +16,10 @@ export default function Segments({
   style,
 }) {
   const styles = useStyles();
+  const stop = options.find((option) => option.value === value) ?? options[0];
   return (
     <View
+      {...ARROWS_CHOOSE}
       role={tabs ? 'tablist' : 'radiogroup'}
       aria-label={label}
       style={[styles.row, tabs ? styles.strip : styles.track, style]}
@@ -30,6 +33,7 @@ export default function Segments({
             role={tabs ? 'tab' : 'radio'}
             {...{ [tabs ? 'aria-selected' : 'aria-checked']: chosen }}
             label={option.label}
+            tabIndex={tabStop(option === stop)}
             onPress={() => onChange(option.value)}
             style={[
               styles.option,

@@ -17,6 +17,7 @@ export default makeStyles(({ colors, size, space }) => ({
   segment: { borderRadius: size.target / 2 },
   chosenSegment: { backgroundColor: colors.brand },
   tab: {
+    outlineOffset: -6,
     paddingTop: 3,
     borderBottomWidth: 3,
     borderBottomColor: 'transparent',

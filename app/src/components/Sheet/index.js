@@ -4,18 +4,29 @@ import { ThemeProvider, useTheme } from '../../theme';
 import { KEYBOARD_SCROLLS } from '../../utils/scrolling';
 import Layer from '../Layer';
 import Overlays from '../Overlays';
+import Presence from '../Presence';
 import SheetTitle from '../SheetTitle';
+import { OnEnter } from '../TextField';
 
 import useStyles from './styles';
 
-/** Rises from the bottom; on a wide window it is centred. `tall` fixes its height, for a list. */
-export default function Sheet({ visible, ...rest }) {
+/**
+ * Rises from the bottom; on a wide window it is centred. `tall` fixes its height, for a list.
+ * One that its parent mounts and unmounts slides away only if the parent has it in a Presence.
+ */
+export default function Sheet({ visible, onSubmit, ...rest }) {
   const { isTeal } = useTheme();
-  return visible ? (
-    <ThemeProvider palette={isTeal ? 'system' : undefined}>
-      <OpenSheet {...rest} />
-    </ThemeProvider>
-  ) : null;
+  return (
+    <Presence>
+      {visible && (
+        <ThemeProvider palette={isTeal ? 'system' : undefined}>
+          <OnEnter value={onSubmit}>
+            <OpenSheet {...rest} />
+          </OnEnter>
+        </ThemeProvider>
+      )}
+    </Presence>
+  );
 }
 
 function OpenSheet({

@@ -3,6 +3,7 @@ import { useContext } from 'react';
 import { View } from 'react-native';
 
 import { useLayout } from '../../theme';
+import { ARROWS_CHOOSE, tabStop } from '../../utils/choiceKeys';
 import AppText from '../AppText';
 import Glyph from '../Glyph';
 import Tappable from '../Tappable';
@@ -34,7 +35,7 @@ export default function TabBar({ state, descriptors, navigation, insets }) {
       style={[styles.bar, { paddingBottom: insets.bottom }]}
       onLayout={({ nativeEvent }) => reportHeight?.(nativeEvent.layout.height)}
     >
-      <View role="tablist" style={styles.tabs}>
+      <View role="tablist" {...ARROWS_CHOOSE} style={styles.tabs}>
         {state.routes.map((route, index) => {
           const { title, icon } = descriptors[route.key].options;
           const active = index === state.index;
@@ -45,6 +46,7 @@ export default function TabBar({ state, descriptors, navigation, insets }) {
               role="tab"
               label={title}
               aria-selected={active}
+              tabIndex={tabStop(active)}
               accessibilityShowsLargeContentViewer
               accessibilityLargeContentTitle={title}
               onPress={() => open(route)}

@@ -2,7 +2,14 @@ import { Pressable } from 'react-native';
 
 import useStyles from './styles';
 
-const TOGGLES = new Set(['checkbox', 'radio', 'switch', 'tab']);
+/** The key that each role should answer, and in react-native-web does not. */
+const KEYS = {
+  checkbox: ' ',
+  radio: ' ',
+  switch: ' ',
+  tab: ' ',
+  link: 'Enter',
+};
 
 /** Anything that can be tapped: at least 44 points, dimmed while pressed. */
 export default function Tappable({
@@ -13,9 +20,8 @@ export default function Tappable({
   ...rest
 }) {
   const styles = useStyles();
-  // react-native-web answers the space bar only on a button.
-  const pressOnSpace = (event) => {
-    if (event.key === ' ' && !disabled) {
+  const pressOnKey = (event) => {
+    if (event.key === KEYS[role] && !event.repeat && !disabled) {
       event.preventDefault();
       rest.onPress?.(event);
     }
@@ -25,7 +31,7 @@ export default function Tappable({
       role={role}
       aria-label={label}
       disabled={disabled}
-      onKeyDown={TOGGLES.has(role) ? pressOnSpace : undefined}
+      onKeyDown={KEYS[role] ? pressOnKey : undefined}
       style={({ pressed }) => [
         styles.target,
         style,

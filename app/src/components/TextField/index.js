@@ -1,10 +1,13 @@
-import { useId, useState } from 'react';
-import { TextInput } from 'react-native';
+import { createContext, useContext, useId, useState } from 'react';
+import { Platform, TextInput } from 'react-native';
 
 import { useTheme } from '../../theme';
 import FieldFrame from '../FieldFrame';
 
 import useStyles from './styles';
+
+/** Goes round a form: in a browser, Enter in any of its one-line fields calls `value`. */
+export const OnEnter = createContext();
 
 /** Takes every prop of TextInput too. `leading` and `trailing` sit inside the box. */
 export default function TextField({
@@ -25,6 +28,13 @@ export default function TextField({
   const { colors, isDark } = useTheme();
   const [focused, setFocused] = useState(false);
   const noteId = useId();
+  const submit = useContext(OnEnter);
+  // Without `blurOnSubmit`, Enter would drop the focus out of the form.
+  const enter = Platform.OS === 'web' &&
+    !rest.multiline && {
+      blurOnSubmit: false,
+      onSubmitEditing: submit && (() => submit()),
+    };
   return (
     <FieldFrame
       {...{ label, hideLabel, error, hint, noteId, focused, round, style }}
@@ -47,6 +57,7 @@ export default function TextField({
           onBlur?.(event);
         }}
         style={[styles.input, rest.multiline && styles.multiline, inputStyle]}
+        {...enter}
         {...rest}
       />
       {trailing}

@@ -1,0 +1,2 @@
+export const useReducedMotion = () =>
+  matchMedia('(prefers-reduced-motion: reduce)').matches;
