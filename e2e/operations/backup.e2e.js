@@ -70,7 +70,12 @@ for (const [name, newDatabase] of Object.entries(DATABASES)) {
     await backup;
     await write('after');
     await member.ok.delete('/me/photo');
-    await product.stop();
+    await assert.rejects(
+      devotion(['restore', folder, ...at, '--replace'], env),
+      /is using this database/,
+    );
+    assert.equal((await member.ok.get('/notes')).items.length, 2);
+    await product.stop('SIGKILL');
 
     const untouched = await contentsOf(product.dataDir, env);
     await assert.rejects(

@@ -11,6 +11,7 @@ import { INCOMING } from '../features/video/storage.js';
 import { StartError } from '../startError.js';
 import { version } from '../version.js';
 
+import { requireStopped } from './exclusive.js';
 import { copyFiles, listFiles } from './files.js';
 import { copyRows } from './rows.js';
 
@@ -87,6 +88,7 @@ async function requireWhole(folder) {
 export async function restore(installation, folder, { replace }) {
   const { db, settings } = installation;
   await requireWhole(folder);
+  await requireStopped(installation);
   const present = await listFiles(settings.mediaDir);
   const holds = (table) =>
     db.selectFrom(table).select('id').limit(1).executeTakeFirst();
