@@ -49,7 +49,7 @@ test('a member changes name and number, and exports their data', async (t) => {
   await expectAccessible(page);
   await tap(page, 'Close');
   await openFromMenu(page, 'Profile');
-  await expectVisible(page, 'Renews on June 1, 2027');
+  await expectVisible(page, 'Paid until June 1, 2027');
   await expectAccessible(page);
 
   await tap(page, /^Name/);
@@ -77,19 +77,26 @@ test('a member changes name and number, and exports their data', async (t) => {
   );
 });
 
-test('deleting the account warns about the store, and leaves nothing on the device', async (t) => {
-  const { member, page } = await openAs(t, 'profile', {
+test('deleting the account warns about the store, and leaves nothing on any device', async (t) => {
+  const { product, member, page } = await openAs(t, 'profile', {
     displayName: 'Sample Leaver',
   });
+  const tablet = await openApp(t, product, { as: member, path: 'notes/note' });
+  await field(tablet, 'Your note').fill('A private thought');
+  await expectVisible(tablet, /^Saved$/);
+
   await tap(page, 'Delete account');
   await expectVisible(
     page,
     /cancel it yourself in the App Store or Google Play/,
   );
   await tap(page, 'Delete for good');
+  await expectVisible(page, 'Your account has been deleted.');
   await expectVisible(page, 'Continue with phone');
   assert.equal((await member.get('/me')).status, 401);
   await expectForgotten(page, member);
+  await expectVisible(tablet, 'Continue with phone');
+  await expectForgotten(tablet, member);
 });
 
 test('nothing runs off a 320-point screen at 200% text in the dark', async (t) => {

@@ -6,10 +6,12 @@ import storage from '../device/storage';
 /** Characters of saved answers, newest first. A browser holds about five million in all. */
 const CACHE_BUDGET = 1_000_000;
 const CACHE_THROTTLE = 500;
+const ACCOUNTS = 'account/';
+const NOBODY = 'none';
 
 /** Where each lifetime is stored. */
 export function prefixesOf(session) {
-  const account = `account/${session?.accountId ?? 'none'}/`;
+  const account = `${ACCOUNTS}${session?.accountId ?? NOBODY}/`;
   return {
     device: 'device/',
     account,
@@ -17,6 +19,13 @@ export function prefixesOf(session) {
     kept: `${account}kept/`,
     outbox: `${account}outbox/`,
   };
+}
+
+/** The id of each account that has something stored here. */
+export async function accountsOnDevice() {
+  const keys = await storage.keysUnder(ACCOUNTS);
+  const ids = new Set(keys.map((key) => key.split('/')[1]));
+  return [...ids].filter((id) => id !== NOBODY);
 }
 
 function persist(reducer, { lifetime, migrations = {}, ...config }, account) {

@@ -4,6 +4,7 @@ import { MINUTE } from '../../../core/dates';
 import { refreshEverything } from '../actions/lifecycle';
 import { api } from '../api';
 import { watchConnection } from '../device/connection';
+import { reportError } from '../device/crashReports';
 import { clockRead, connectionChanged } from '../reducers/environment';
 import { selectMember } from '../selectors/account';
 import {
@@ -13,6 +14,8 @@ import {
 } from '../selectors/environment';
 import afterPaint from '../utils/afterPaint';
 import { now } from '../utils/clock';
+
+import forgetErasedAccounts from './erasedAccounts';
 
 const { onFocus, onFocusLost, onOffline, onOnline } = api.internalActions;
 
@@ -27,7 +30,12 @@ export default function watchDevice({
   subscribe,
   account,
 }) {
-  const refresh = () => account.session && dispatch(refreshEverything());
+  function refresh() {
+    if (account.session) {
+      dispatch(refreshEverything());
+    }
+    forgetErasedAccounts(account.session?.accountId).catch(reportError);
+  }
 
   let lastStanding = standing(getState());
   const stopWatchingStanding = subscribe(() => {
@@ -64,9 +72,7 @@ export default function watchDevice({
     }
   });
 
-  const cancelFirstRefresh = afterPaint(() => {
-    refresh();
-  });
+  const cancelFirstRefresh = afterPaint(refresh);
 
   return () => {
     cancelFirstRefresh();

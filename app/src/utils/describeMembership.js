@@ -2,7 +2,7 @@ import i18n from '../i18n';
 
 import { formatDate } from './format';
 
-/** One line on where a subscription stands, such as 'Renews on May 2, 2027'. */
+/** One line on where a subscription stands, such as 'Free trial until May 2, 2027'. */
 export default function describeMembership(subscription, zone) {
   if (!subscription) {
     return i18n.t('membership:none');

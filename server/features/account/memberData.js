@@ -1,3 +1,4 @@
+import { noteErased } from './erased.js';
 import { deletePhotoFile } from './photos.js';
 
 export default {
@@ -14,6 +15,7 @@ export default {
       .deleteFrom('rateLimits')
       .where('key', 'like', `%${id}%`)
       .execute();
+    await noteErased(trx, id);
     return () => deletePhotoFile(app.settings, photoUrl);
   },
 };

@@ -4,9 +4,11 @@ import Joi from 'joi';
 
 import { profileChange } from '../../../core/account/schemas.js';
 import { HOUR } from '../../../core/dates.js';
+import { idParams } from '../../../core/schemas.js';
 import { notFound } from '../../http/errors.js';
 import { uploadedFile } from '../../http/uploads.js';
 
+import { wasErased } from './erased.js';
 import { PHOTO_NAME, photoFile, setPhoto } from './photos.js';
 import { eraseMember, exportMember } from './privacy.js';
 import { findMember, updateUser } from './queries.js';
@@ -53,6 +55,18 @@ export default async function accountRoutes(app) {
       await eraseMember(app, member);
       return member;
     },
+  );
+
+  app.post(
+    '/auth/erased',
+    {
+      config: { access: 'public' },
+      schema: {
+        summary: 'Whether the account with this id has been deleted',
+        body: idParams,
+      },
+    },
+    async ({ body }) => ({ erased: await wasErased(app.db, body.id) }),
   );
 
   app.get(

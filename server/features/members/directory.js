@@ -60,7 +60,7 @@ async function idsMatching(db, q) {
   return ids.slice(0, MAX_MATCHES);
 }
 
-/** Who loses a tier soon, and when: it will not renew, and nothing as high outlasts it. */
+/** Who loses a tier soon, and when: nothing as high outlasts it. */
 function endingSoon({ db, clock }) {
   const endings = db
     .selectFrom('subscriptions as held')
@@ -68,7 +68,6 @@ function endingSoon({ db, clock }) {
     .where('status', '!=', 'expired')
     .where('periodEnd', '>', clock.iso())
     .where('periodEnd', '<=', clock.iso(ENDING_SOON_DAYS * DAY))
-    .where((eb) => eb('source', '!=', 'store').or('status', '!=', 'active'))
     .where(({ not, exists, selectFrom }) =>
       not(
         exists(

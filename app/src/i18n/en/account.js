@@ -76,7 +76,7 @@ export default {
   membership: {
     none: 'Free, always',
     trial: 'Free trial until {{date}}',
-    active: 'Renews on {{date}}',
+    active: 'Paid until {{date}}. It does not renew by itself',
     granted: 'Given by the ministry until {{date}}',
     grace:
       'The last payment did not go through. {{tier}} stays open until {{date}}',
@@ -128,7 +128,7 @@ export default {
       title: 'Subscribe to {{tier}}?',
       message: '{{price}}, until you cancel.',
       local:
-        '{{price}} is a sample price. This server is in local mode, and nothing is charged.',
+        '{{price}} is a sample price. This server is in local mode, so nothing is charged and the purchase ends after 30 days.',
       confirm: 'Subscribe',
     },
     arranged:
@@ -203,6 +203,7 @@ export default {
       message:
         'Your streak, notes, journal, conversations, tickets and photo are erased, and so is the text of your comments. This cannot be undone.\n\nThis does not cancel a subscription. If you have one, cancel it yourself in the App Store or Google Play.',
       confirm: 'Delete for good',
+      done: 'Your account has been deleted.',
     },
   },
 };

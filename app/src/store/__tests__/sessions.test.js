@@ -13,6 +13,7 @@ import secrets from '../../device/secrets';
 import { selectLastSignInWay, selectMember } from '../../selectors/account';
 import { selectOutbox } from '../../selectors/outbox';
 import '../background';
+import forgetErasedAccounts from '../erasedAccounts';
 
 const dispatch = async (thunk) => (await openStore()).dispatch(thunk);
 const state = async () => (await openStore()).getState();
@@ -66,6 +67,23 @@ test('a 401 leads to Welcome, and keeps unsent writing for that account alone', 
   await dispatch(signOut());
   await signInAs('first');
   expect(selectOutbox(await state())).toHaveLength(1);
+});
+
+test('what a 401 left is erased once the server says that account was deleted, and no sooner', async () => {
+  for (const id of ['expired', 'deleted']) {
+    await signInAs(id);
+    await dispatch(write);
+    await loseSession();
+  }
+  await forgetErasedAccounts();
+  expect(await keysOf('deleted/outbox')).toHaveLength(1);
+
+  fakeServer({
+    'POST /auth/erased': ({ data }) => ({ erased: data.id === 'deleted' }),
+  });
+  await forgetErasedAccounts();
+  expect(await keysOf('deleted')).toEqual([]);
+  expect(await keysOf('expired/outbox')).toHaveLength(1);
 });
 
 test('signing out tells the server and leaves nothing of the account', async () => {

@@ -8,6 +8,11 @@ export default [
     prepare: () => ({ body: { displayName: 'Renamed' } }),
   },
   { route: 'DELETE /me', allow: 'member' },
+  {
+    route: 'POST /auth/erased',
+    allow: 'public',
+    prepare: ({ owner }) => ({ body: { id: owner.id } }),
+  },
   { route: 'GET /me/export', allow: 'member' },
   {
     route: 'PUT /me/photo',

@@ -122,3 +122,14 @@ test('photos sent at once leave no file behind a deleted account', async () => {
     assert.equal((await member.get(photoUrl)).status, 404);
   }
 });
+
+test('a device can learn that an account was deleted, and never takes a lost session for that', async () => {
+  const [leaver, signedOut] = [await server.member(), await server.member()];
+  await signedOut.ok.post('/auth/sign-out');
+  await leaver.ok.delete('/me');
+  const ask = (id) => server.nobody.ok.post('/auth/erased', { id });
+  assert.deepEqual(
+    await Promise.all([leaver.id, signedOut.id, 'never-here'].map(ask)),
+    [{ erased: true }, { erased: false }, { erased: false }],
+  );
+});

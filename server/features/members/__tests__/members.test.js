@@ -134,16 +134,20 @@ test('ending soon lists, soonest first and page by page, only those who will los
   await grant(await named('Later'), 'silver', '2027-05-25');
   await grant(await named('Soon'), 'gold', '2027-05-04');
   await grant(await named('Next year'), 'gold', '2028-05-04');
-  await grant(await named('Covered', 'gold'), 'silver', '2027-05-05');
-  await named('Renews', 'silver');
+  await grant(await named('Covered', 'silver'), 'gold', '2028-05-05');
+  await grant(await named('Bought', 'gold'), 'silver', '2027-05-05');
   await (await named('Trying')).ok.post('/billing/trial');
   assert.deepEqual(await names({ show: 'ending' }), [
     'Soon',
     'Trying',
     'Later',
+    'Bought',
   ]);
   const { next } = await staff.ok.get('/admin/members?show=ending&limit=2');
-  assert.deepEqual(await names({ show: 'ending', cursor: next }), ['Later']);
+  assert.deepEqual(await names({ show: 'ending', cursor: next }), [
+    'Later',
+    'Bought',
+  ]);
 });
 
 test('the last member of staff can neither step down nor delete their account', async (t) => {

@@ -5,7 +5,11 @@ import { useDispatch, useSelector } from 'react-redux';
 import { deleteAccount, signOut } from '../../../actions/account';
 import { useExportAccountMutation } from '../../../api/endpoints/account';
 import ListRow from '../../../components/ListRow';
-import { confirm, toastError } from '../../../components/Overlays/requests';
+import {
+  confirm,
+  toast,
+  toastError,
+} from '../../../components/Overlays/requests';
 import Panel from '../../../components/Panel';
 import Section from '../../../components/Section';
 import { saveFile } from '../../../device/files';
@@ -65,7 +69,7 @@ export default function Leaving() {
       danger: true,
     });
     if (agreed) {
-      dispatch(deleteAccount()).catch(toastError);
+      dispatch(deleteAccount()).then(() => toast(t('erase.done')), toastError);
     }
   }
 

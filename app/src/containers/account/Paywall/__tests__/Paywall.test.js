@@ -39,7 +39,12 @@ const writes = (requests) =>
 
 test.each([
   ['trial', 'trial', 'Free trial until May 2, 2999', true],
-  ['active', 'store', 'Renews on May 2, 2999', true],
+  [
+    'active',
+    'store',
+    'Paid until May 2, 2999. It does not renew by itself',
+    true,
+  ],
   ['active', 'staff', 'Given by the ministry until May 2, 2999', false],
   ['grace', 'store', /last payment did not go through.*May 2, 2999/, true],
   ['cancelled', 'store', 'Cancelled. Gold stays open until May 2, 2999', false],

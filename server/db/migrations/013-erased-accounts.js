@@ -1,0 +1,6 @@
+export async function up(db) {
+  await db.schema
+    .createTable('erasedAccounts')
+    .addColumn('idHash', 'text', (column) => column.primaryKey().notNull())
+    .execute();
+}
