@@ -2,7 +2,7 @@
 import { HOUR, MINUTE } from '../dates.js';
 import { MAX_CLASS_REMINDERS } from '../streak/reminders.js';
 
-import { holdsSeat, isInPerson, isOver, JOIN_LEAD } from './rules.js';
+import { hasMoved, holdsSeat, isInPerson, isOver, JOIN_LEAD } from './rules.js';
 
 export const isAwaited = (event, now) =>
   holdsSeat(event.registration) && !isOver(event, now);
@@ -22,20 +22,31 @@ export const remindersFor = (agenda, now) =>
     .sort((a, b) => a.at - b.at)
     .slice(0, MAX_CLASS_REMINDERS);
 
-/**
- * The events that a member was still waiting for and that are now off. Only a cancelled
- * event can be deleted from under its registrants, so one that has vanished was cancelled too.
- */
-export function newlyCancelled(before, after, now) {
+/** Only a cancelled event can be deleted from under its registrants, so one that has vanished was cancelled too. */
+const wasCancelled = (event, current, now) =>
+  isAwaited(event, now) &&
+  (!current ||
+    (current.status === 'cancelled' && holdsSeat(current.registration)));
+
+function newsOf(event, current, now) {
+  if (wasCancelled(event, current, now)) {
+    return { ...event, news: 'cancelled' };
+  }
+  if (!current || !holdsSeat(event.registration) || isOver(current, now)) {
+    return [];
+  }
+  if (current.registration.released) {
+    return { ...current, news: 'released' };
+  }
+  return holdsSeat(current.registration) && hasMoved(event, current)
+    ? { ...current, news: 'moved' }
+    : [];
+}
+
+/** What a member must be told between two agendas: events, each with `news` of 'cancelled', 'moved' or 'released'. */
+export function newsBetween(before, after, now) {
   const latest = new Map(after.map((event) => [event.id, event]));
-  return before.filter((event) => {
-    const current = latest.get(event.id);
-    return (
-      isAwaited(event, now) &&
-      (!current ||
-        (current.status === 'cancelled' && holdsSeat(current.registration)))
-    );
-  });
+  return before.flatMap((event) => newsOf(event, latest.get(event.id), now));
 }
 
 /** Of events in order of start, those that are live, or still to finish by the timetable. */

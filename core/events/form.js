@@ -1,7 +1,7 @@
 // The staff form shows an event on its own zone's clock, whatever zone the device is in.
 import Joi from 'joi';
 
-import { MINUTE } from '../dates.js';
+import { isZone, MINUTE } from '../dates.js';
 import { date, timeOfDay } from '../schemas.js';
 
 import { DEFAULT_TIERS } from './rules.js';
@@ -35,11 +35,16 @@ export const blankForm = ({ date, timezone }) => ({
   weeks: 6,
 });
 
-export const toForm = (event) => ({
+/** An old phone does not know a zone that is new or renamed, so it shows the event in its `own`. */
+const shownZone = (event, own) =>
+  isZone(event.timezone) ? event.timezone : own;
+
+export const toForm = (event, ownZone) => ({
   ...Object.fromEntries(
     Object.keys(sharedFields).map((key) => [key, event[key] ?? '']),
   ),
-  ...wallTimeOf(event.startsAt, event.timezone),
+  ...wallTimeOf(event.startsAt, shownZone(event, ownZone)),
+  timezone: shownZone(event, ownZone),
   passages: event.passages.join('; '),
   minutes: (Date.parse(event.endsAt) - Date.parse(event.startsAt)) / MINUTE,
 });
@@ -48,16 +53,20 @@ export const toForm = (event) => ({
 export function fromForm(
   { date, time, minutes, repeats, ...fields },
   original,
+  ownZone,
 ) {
-  const shown = original && wallTimeOf(original.startsAt, original.timezone);
+  const shown = original && toForm(original, ownZone);
+  const keepsZone = shown?.timezone === fields.timezone;
   // An hour that the clocks repeat has two instants, so a start left alone keeps its own.
-  const isUntouched =
-    shown?.date === date &&
-    shown.time === time &&
-    original.timezone === fields.timezone;
+  const isUntouched = keepsZone && shown.date === date && shown.time === time;
   const start = isUntouched
     ? original.startsAt
     : instantOf({ date, time }, fields.timezone);
   const end = new Date(Date.parse(start) + Math.round(minutes * MINUTE));
-  return { ...fields, startsAt: start, endsAt: end.toISOString() };
+  return {
+    ...fields,
+    timezone: keepsZone ? original.timezone : fields.timezone,
+    startsAt: start,
+    endsAt: end.toISOString(),
+  };
 }

@@ -27,6 +27,10 @@ export const isOnline = (event) =>
   Boolean(event.meetingUrl || event.hasMeetingUrl) ||
   isTaught(event);
 
+/** Whether an edit changes when or where registrants must come. */
+export const hasMoved = (before, after) =>
+  before.startsAt !== after.startsAt || before.venue !== after.venue;
+
 export const opensAt = (event) => Date.parse(event.startsAt) - JOIN_LEAD;
 
 /** When the teacher may start. Not before its link is out, or members would join a class they cannot hear. */
@@ -79,6 +83,10 @@ export function roleOf(member, isHelper) {
   }
   return isHelper ? 'helper' : 'member';
 }
+
+/** Whether an event, as the API gives it, asks for more than this member's tier. */
+export const isLocked = (event, member) =>
+  event.role === 'member' && !mayUse(member, event.minTier);
 
 /**
  * Why a member cannot take a seat: 'cancelled', 'ended', 'tier' or 'full'; null if they can, or

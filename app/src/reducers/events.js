@@ -1,10 +1,10 @@
-import { createSlice } from '@reduxjs/toolkit';
+import { createSlice, original } from '@reduxjs/toolkit';
 
-import { newlyCancelled } from '../../../core/events/agenda';
+import { newsBetween } from '../../../core/events/agenda';
 import { eventsApi } from '../api/endpoints/events';
 
 // `mine` is what tickets and reminders work from offline, and `soon` is what Today shows.
-// `untold` holds the cancellations that the member has yet to hear of.
+// `untold` holds the events whose news the member has yet to hear.
 // `inCalendar` has, by id, the start that an event had when it was put in the device's calendar.
 const slice = createSlice({
   name: 'events',
@@ -18,7 +18,7 @@ const slice = createSlice({
     addedToCalendar(state, { payload: { id, startsAt } }) {
       state.inCalendar[id] = startsAt;
     },
-    cancellationsTold(state) {
+    newsTold(state) {
       state.untold = [];
     },
   },
@@ -26,15 +26,11 @@ const slice = createSlice({
     builder.addMatcher(
       eventsApi.endpoints.agenda.matchFulfilled,
       (state, { payload: { mine, soon, serverTime } }) => {
-        const cancelled = newlyCancelled(
-          state.mine,
-          mine,
-          Date.parse(serverTime),
-        );
-        state.untold.push(...cancelled);
+        const before = original(state).mine;
+        state.untold.push(...newsBetween(before, mine, Date.parse(serverTime)));
         state.soon = soon;
         // Reminders are rebuilt whenever this is a new list.
-        if (JSON.stringify(state.mine) !== JSON.stringify(mine)) {
+        if (JSON.stringify(before) !== JSON.stringify(mine)) {
           state.mine = mine;
         }
       },
@@ -52,8 +48,7 @@ const ticketPhoto = createSlice({
   },
 });
 
-export const { addedToCalendar, cancellationsTold, statusHeard } =
-  slice.actions;
+export const { addedToCalendar, newsTold, statusHeard } = slice.actions;
 export const { photoKept } = ticketPhoto.actions;
 
 export default [

@@ -6,7 +6,7 @@ import { MAX_CLASS_REMINDERS } from '../../streak/reminders.js';
 import {
   courseProgress,
   isUnderway,
-  newlyCancelled,
+  newsBetween,
   remindersFor,
 } from '../agenda.js';
 
@@ -20,6 +20,8 @@ const seat = (id, startsIn, more) => ({
   ...more,
 });
 const givenUp = { registration: { status: 'cancelled' } };
+const newsIn = (before, after) =>
+  newsBetween(before, after, now).map(({ id, news }) => `${id} ${news}`);
 
 test('reminders come only for seats held, and only in the future', () => {
   const reminders = remindersFor(
@@ -58,11 +60,33 @@ test('a cancelled or vanished event is news once; a past one or a seat given up 
     seat('left', DAY),
   ];
   const after = [off, seat('left', DAY, { ...givenUp, status: 'cancelled' })];
-  assert.deepEqual(
-    newlyCancelled(before, after, now).map(({ id }) => id),
-    ['off', 'deleted'],
-  );
-  assert.deepEqual(newlyCancelled(after, after, now), []);
+  assert.deepEqual(newsIn(before, after), [
+    'off cancelled',
+    'deleted cancelled',
+  ]);
+  assert.deepEqual(newsIn(after, after), []);
+});
+
+test('a new time or place is news to those who hold a seat, and so is a released seat', () => {
+  const ids = ['later', 'elsewhere', 'renamed', 'left', 'lapsed'];
+  const before = [...ids.map((id) => seat(id, DAY)), seat('missed', -DAY)];
+  const after = [
+    seat('later', 2 * DAY),
+    seat('elsewhere', DAY, { venue: 'The park' }),
+    seat('renamed', DAY, { title: 'Romans 9' }),
+    seat('left', 2 * DAY, givenUp),
+    seat('lapsed', DAY, {
+      registration: { status: 'cancelled', released: true },
+    }),
+    seat('missed', DAY),
+  ];
+  assert.deepEqual(newsIn(before, after), [
+    'later moved',
+    'elsewhere moved',
+    'lapsed released',
+    'missed moved',
+  ]);
+  assert.deepEqual(newsIn(after, after), []);
 });
 
 test('a class behind a meeting link is under way in its hours; one in the app, once started', () => {

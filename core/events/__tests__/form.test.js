@@ -45,3 +45,21 @@ test('the number of weeks matters only when the event repeats', () => {
   assert.equal(save({ ...typed, repeats: true, weeks: '6' }).weeks, 6);
   assert.ok(formSchema.validate({ ...typed, repeats: true, weeks: '' }).error);
 });
+
+test('a zone that the device does not know is shown on its own clock, and kept', () => {
+  const event = {
+    startsAt: '2027-01-12T17:00:00.000Z',
+    endsAt: '2027-01-12T18:00:00.000Z',
+    timezone: 'Europe/Renamed',
+    passages: [],
+  };
+  const form = toForm(event, 'Africa/Lagos');
+  assert.deepEqual([form.time, form.timezone], ['18:00', 'Africa/Lagos']);
+  const saved = (changes) => {
+    const fields = fromForm({ ...form, ...changes }, event, 'Africa/Lagos');
+    return [fields.startsAt, fields.timezone];
+  };
+  assert.deepEqual(saved({}), [event.startsAt, 'Europe/Renamed']);
+  assert.deepEqual(saved({ time: '19:00' }), [event.endsAt, 'Europe/Renamed']);
+  assert.deepEqual(saved({ timezone: 'UTC' }), [event.endsAt, 'UTC']);
+});

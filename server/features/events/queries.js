@@ -77,6 +77,8 @@ const eventsFor = (db, userId) =>
       'registrations.status as seatStatus',
       'registrations.ticketCode',
       'registrations.attendedAt',
+      'registrations.movedFrom',
+      'registrations.lapsedAt',
       'eventHelpers.userId as helperId',
       'eventCatchUps.createdAt as caughtUpAt',
     ])
@@ -85,7 +87,8 @@ const eventsFor = (db, userId) =>
 
 function standingFrom(row, member, now) {
   const { seatId, seatStatus, ticketCode, attendedAt, ...rest } = row;
-  const { helperId, caughtUpAt, sanction, ...columns } = rest;
+  const { movedFrom, lapsedAt, helperId, caughtUpAt, sanction, ...columns } =
+    rest;
   const event = fromRow(columns);
   const role = roleOf(member, Boolean(helperId));
   const registration = seatId && {
@@ -95,6 +98,8 @@ function standingFrom(row, member, now) {
     ticketCode,
     status: seatStatus,
     attendedAt,
+    movedFrom: movedFrom === event.startsAt ? null : movedFrom,
+    released: seatStatus === 'cancelled' && Boolean(lapsedAt),
   };
   return {
     event,

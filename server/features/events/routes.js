@@ -2,6 +2,7 @@ import { MINUTE } from '../../../core/dates.js';
 import { listQuery } from '../../../core/events/schemas.js';
 import { idParams } from '../../../core/schemas.js';
 
+import { releaseLapsedSeats } from './lapsedSeats.js';
 import {
   agendaFor,
   listEvents,
@@ -25,6 +26,7 @@ const about = (summary) => ({ schema: { summary, params: idParams } });
 
 export default async function eventRoutes(app) {
   app.sweeps.every('lapsed events', MINUTE, () => endLapsedEvents(app));
+  app.sweeps.every('lapsed seats', MINUTE, () => releaseLapsedSeats(app));
   if (app.sms) {
     app.sweeps.every('event texts', TEXT_INTERVAL, () => sendDueTexts(app));
   }

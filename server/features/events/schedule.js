@@ -1,14 +1,21 @@
 // What staff do to the calendar. `scope` is 'one', or 'following' for a class and the rest of its course.
 import { randomUUID } from 'node:crypto';
 
-import { DEFAULT_TIERS, isOver, phaseOf } from '../../../core/events/rules.js';
+import {
+  DEFAULT_TIERS,
+  hasMoved,
+  isOver,
+  phaseOf,
+} from '../../../core/events/rules.js';
 import { carryForward, weeklySeries } from '../../../core/events/series.js';
+import { recordsByDefault } from '../../../core/video/broadcast.js';
 import { conflict } from '../../http/errors.js';
+import { broadcastRow } from '../video/broadcasts.js';
 
 import { findEvent, lockEvent } from './queries.js';
 import { refuse } from './refusals.js';
 import { announce } from './status.js';
-import { queueCancellationTexts } from './texts.js';
+import { queueTexts } from './texts.js';
 
 const withDefaults = (fields) => ({
   ...fields,
@@ -110,6 +117,24 @@ function checkEdit(event, changes, now) {
   }
 }
 
+/** What else an edit changes, while the event is still to come. */
+async function followEdit(trx, before, after) {
+  if (before.startsAt !== after.startsAt) {
+    await trx
+      .updateTable('registrations')
+      .set({ movedFrom: before.startsAt })
+      .where('eventId', '=', before.id)
+      .where('movedFrom', 'is', null)
+      .execute();
+  }
+  const record = recordsByDefault(after);
+  if (record !== recordsByDefault(before) && !before.liveAt) {
+    await broadcastRow(trx, before.id)
+      .set({ record: Number(record) })
+      .execute();
+  }
+}
+
 export async function editEvent(app, { id, scope }, { version, ...given }) {
   const fields = withDefaults(given);
   const now = app.clock.now();
@@ -127,10 +152,19 @@ export async function editEvent(app, { id, scope }, { version, ...given }) {
         .map((event) => [event, carryForward(first, fields, event)]),
     ];
     const changed = [];
-    for (const [event, changes] of edits) {
-      checkEdit(event, changes, now);
-      changed.push(await update(trx, event, changes));
+    const moved = [];
+    for (const [before, changes] of edits) {
+      checkEdit(before, changes, now);
+      const after = await update(trx, before, changes);
+      changed.push(after);
+      if (!isOver(before, now)) {
+        await followEdit(trx, before, after);
+      }
+      if (hasMoved(before, after) && !isOver(after, now)) {
+        moved.push(after);
+      }
     }
+    await queueTexts(app, trx, { news: 'moved', events: moved });
     if (later.length > 0 && fields.title !== first.title) {
       await trx
         .updateTable('courses')
@@ -155,7 +189,7 @@ export async function cancelEvent(app, { id, scope }) {
     for (const event of pending) {
       cancelled.push(await update(trx, event, { status: 'cancelled' }));
     }
-    await queueCancellationTexts(app, trx, cancelled);
+    await queueTexts(app, trx, { news: 'cancelled', events: cancelled });
     return cancelled;
   };
   await changeScope(app, { id, scope, change: 'cancelled' }, work);

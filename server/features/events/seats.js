@@ -21,7 +21,7 @@ const seatOf = (db, eventId, userId) =>
     .where('userId', '=', userId)
     .executeTakeFirst();
 
-const countSeat = (trx, eventId, change) =>
+export const countSeats = (trx, eventId, change) =>
   trx
     .updateTable('events')
     .set((eb) => ({ seatsTaken: eb('seatsTaken', '+', change) }))
@@ -52,10 +52,14 @@ const trySeat = (app, eventId, member) =>
         createdAt: app.clock.iso(),
         ...ticket,
       })
-      .onConflict((on) => on.columns(['eventId', 'userId']).doUpdateSet(ticket))
+      .onConflict((on) =>
+        on
+          .columns(['eventId', 'userId'])
+          .doUpdateSet({ ...ticket, movedFrom: null, lapsedAt: null }),
+      )
       .returning(FIELDS)
       .executeTakeFirstOrThrow();
-    await countSeat(trx, eventId, 1);
+    await countSeats(trx, eventId, 1);
     return { registration };
   });
 
@@ -76,7 +80,7 @@ async function tryLeaving(app, eventId, userId) {
     }
     const freed = await trx
       .updateTable('registrations')
-      .set({ status: 'cancelled' })
+      .set({ status: 'cancelled', lapsedAt: null })
       .where('eventId', '=', eventId)
       .where('userId', '=', userId)
       .where('status', '=', 'registered')
@@ -87,7 +91,7 @@ async function tryLeaving(app, eventId, userId) {
         ? 'checkedIn'
         : 'noSeat';
     }
-    await countSeat(trx, eventId, -1);
+    await countSeats(trx, eventId, -1);
     return 'freed';
   });
   if (outcome === 'freed') {

@@ -6,7 +6,14 @@ import { DAY, MINUTE } from '../../../core/dates.js';
 const BATCH = 100;
 const RETRY_AFTER = 10 * MINUTE;
 
-function wording([first, ...later], timeZone) {
+const WORDINGS = {
+  cancelled: ({ title }, when, more) =>
+    `Cancelled: ${title} on ${when}${more ? ' and the classes after it' : ''}.`,
+  moved: ({ title, venue }, when, more) =>
+    `Moved: ${title} is now on ${when}, ${venue ? `at ${venue}` : 'online'}.${more ? ' The classes after it have moved too.' : ''}`,
+};
+
+function wording(news, [first, ...later], timeZone) {
   const when = new Date(first.startsAt).toLocaleString('en-US', {
     timeZone,
     weekday: 'short',
@@ -15,13 +22,12 @@ function wording([first, ...later], timeZone) {
     hour: 'numeric',
     minute: '2-digit',
   });
-  const others = later.length > 0 ? ' and the classes after it' : '';
   // One character outside the GSM alphabet, such as this narrow space, halves what a text can hold.
-  return `Cancelled: ${first.title} on ${when.replace('\u202f', ' ')}${others}.`;
+  return WORDINGS[news](first, when.replace('\u202f', ' '), later.length > 0);
 }
 
-/** Queues one text for each registrant, however many of these events they were coming to. */
-export async function queueCancellationTexts(app, trx, events) {
+/** Queues one text for each registrant, however many of these events they were coming to. `news` is 'cancelled' or 'moved'. */
+export async function queueTexts(app, trx, { news, events }) {
   if (!app.sms) {
     return;
   }
@@ -36,15 +42,15 @@ export async function queueCancellationTexts(app, trx, events) {
       .where('users.phoneE164', 'is not', null)
       .execute();
     for (const user of registrants) {
-      const entry = members.get(user.id) ?? { ...user, missed: [] };
-      entry.missed.push(event);
+      const entry = members.get(user.id) ?? { ...user, theirs: [] };
+      entry.theirs.push(event);
       members.set(user.id, entry);
     }
   }
-  const rows = [...members.values()].map(({ id, timezone, missed }) => ({
+  const rows = [...members.values()].map(({ id, timezone, theirs }) => ({
     id: randomUUID(),
     userId: id,
-    body: wording(missed, timezone),
+    body: wording(news, theirs, timezone),
     dueAt: app.clock.iso(),
     createdAt: app.clock.iso(),
   }));
@@ -63,9 +69,19 @@ export async function sendDueTexts(app) {
     .deleteFrom('eventTexts')
     .where('createdAt', '<', clock.iso(-DAY))
     .execute();
+  // A member's texts go in order, or a retry could end on a time that has changed again.
+  const oldest = db
+    .selectFrom('eventTexts')
+    .select((eb) => ['userId', eb.fn.min('createdAt').as('queuedAt')])
+    .groupBy('userId');
   const due = await db
     .selectFrom('eventTexts')
     .innerJoin('users', 'users.id', 'eventTexts.userId')
+    .innerJoin(oldest.as('oldest'), (join) =>
+      join
+        .onRef('oldest.userId', '=', 'eventTexts.userId')
+        .onRef('oldest.queuedAt', '=', 'eventTexts.createdAt'),
+    )
     .select(['eventTexts.id', 'body', 'dueAt', 'users.phoneE164'])
     .where('dueAt', '<=', clock.iso())
     .orderBy('dueAt')
@@ -86,7 +102,7 @@ export async function sendDueTexts(app) {
       await app.sms.send({ phone: phoneE164, text: body });
     } catch (error) {
       // A gateway that is down would make every other text wait out its own time-out.
-      app.log.warn({ err: error }, 'A cancellation text was not sent');
+      app.log.warn({ err: error }, 'A text about an event was not sent');
       return;
     }
     await db.deleteFrom('eventTexts').where('id', '=', id).execute();

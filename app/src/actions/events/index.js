@@ -1,15 +1,10 @@
 import { isAwaited, remindersFor } from '../../../../core/events/agenda';
-import { isInPerson } from '../../../../core/events/rules';
+import { isInPerson, isLocked } from '../../../../core/events/rules';
 import { api, fetchNow } from '../../api';
 import { eventsApi } from '../../api/endpoints/events';
-import { toast } from '../../components/Overlays/requests';
 import Notifier from '../../device/Notifier';
 import i18n from '../../i18n';
-import {
-  cancellationsTold,
-  photoKept,
-  statusHeard,
-} from '../../reducers/events';
+import { newsTold, photoKept, statusHeard } from '../../reducers/events';
 import { selectMember } from '../../selectors/account';
 import {
   selectKeptPhoto,
@@ -18,8 +13,14 @@ import {
 } from '../../selectors/events';
 import { serverNow } from '../../utils/clock';
 
+import tellNews from './tellNews';
+
 export const refreshReminders = () => (_dispatch, getState) => {
-  const reminders = remindersFor(selectMyEvents(getState()), serverNow());
+  const member = selectMember(getState());
+  const attendable = selectMyEvents(getState()).filter(
+    (event) => isInPerson(event) || !isLocked(event, member),
+  );
+  const reminders = remindersFor(attendable, serverNow());
   return Notifier.scheduleClassReminders(
     reminders.map(({ event, minutes, at }) => ({
       id: `${event.id}:${minutes}`,
@@ -45,22 +46,12 @@ const keepTicketPhoto = () => async (dispatch, getState) => {
   }
 };
 
-/** Tells the member of cancellations, once each, and brings reminders and tickets in line. */
+/** Tells the member what has changed, once, and brings reminders and tickets in line. */
 export const actOnAgenda = () => async (dispatch, getState) => {
   const untold = selectUntold(getState());
   if (untold.length > 0) {
-    dispatch(cancellationsTold());
-    const [{ title }] = untold;
-    toast(i18n.t('events:done.cancelled', { title, count: untold.length }), {
-      tone: 'danger',
-    });
-    // A cancelled course is one piece of news, not one for each week.
-    const isFirst = ({ courseId }, index) =>
-      !courseId ||
-      untold.findIndex((each) => each.courseId === courseId) === index;
-    await Promise.all(
-      untold.filter(isFirst).map((event) => Notifier.onEventCancelled(event)),
-    );
+    dispatch(newsTold());
+    await tellNews(untold);
   }
   await Promise.all([
     dispatch(refreshReminders()),

@@ -1,5 +1,6 @@
 import moment from 'moment';
 
+import { holdsSeat } from '../../../../core/events/rules';
 import { formatDate, formatDateTime, formatTime } from '../../utils/format';
 
 export const TYPE_LOOKS = {
@@ -21,3 +22,7 @@ export const whenOf = (event) =>
 
 /** 'New York' for America/New_York. */
 export const cityOf = (zone) => zone.split('/').at(-1).replaceAll('_', ' ');
+
+/** The start that the member registered for, if the event has moved since and is still to come. */
+export const movedFromOf = ({ event: { registration }, isOver }) =>
+  !isOver && holdsSeat(registration) && registration.movedFrom;

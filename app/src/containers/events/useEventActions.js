@@ -104,10 +104,11 @@ export default function useEventActions(go) {
       hint: t(`event:needs.${event.minTier}`),
       onPress: () => go.paywall({ tier: event.minTier }),
     };
-    const opened = phase === 'upcoming' && {
-      disabled: true,
-      hint: t('actions.joinHint'),
-    };
+    const opened = phase === 'upcoming' &&
+      !locked && {
+        disabled: true,
+        hint: t('actions.joinHint'),
+      };
     const heldOutside = event.hasMeetingUrl && {
       icon: 'text-box-outline',
       label: t('actions.recap'),

@@ -1,7 +1,6 @@
 import { useSelector } from 'react-redux';
 
-import { isOver, phaseOf } from '../../../../core/events/rules';
-import { mayUse } from '../../../../core/tiers';
+import { isLocked, isOver, phaseOf } from '../../../../core/events/rules';
 import useServerNow from '../../hooks/useServerNow';
 import { selectMember } from '../../selectors/account';
 
@@ -18,6 +17,6 @@ export default function useEventView() {
     event,
     phase: phaseOf(event, now),
     isOver: isOver(event, now),
-    locked: event.role === 'member' && !mayUse(member, event.minTier),
+    locked: isLocked(event, member),
   });
 }

@@ -24,6 +24,7 @@ export default {
     },
     sample: 'Sample',
     registered: 'Registered',
+    moved: 'New time',
     checkedIn: 'Checked in',
     attended: 'Completed',
     full: 'Event full',
@@ -73,9 +74,24 @@ export default {
     done: {
       registered: 'You are registered.',
       unregistered: 'Your seat has been given up.',
-      cancelled_one: '“{{title}}” was cancelled.',
-      cancelled_other:
-        '{{count}} of your events were cancelled, starting with “{{title}}”.',
+    },
+    news: {
+      cancelled: {
+        message_one: '“{{title}}” was cancelled.',
+        message_other:
+          '{{count}} of your events were cancelled, starting with “{{title}}”.',
+      },
+      moved: {
+        title: 'Event moved',
+        message_one: '“{{title}}” has moved: {{when}} · {{place}}.',
+        message_other:
+          '{{count}} of your events have moved, starting with “{{title}}”: {{when}} · {{place}}.',
+      },
+      released: {
+        title: 'Seat released',
+        message:
+          '“{{title}}” was full and your membership no longer covers it, so your seat was offered to others.',
+      },
     },
     giveUp: {
       title: 'Give up your seat?',
@@ -140,6 +156,12 @@ export default {
     seeCourse: 'See all the classes and your progress',
     running: 'Running this event',
     cancelled: 'This event was cancelled.',
+    moved: 'The time has changed. When you registered it was {{when}}.',
+    lapsed: 'You are registered, but your membership no longer covers this.',
+    lapsed_limited:
+      'You are registered, but your membership no longer covers this. If it is full the day before, your seat is offered to others.',
+    released:
+      'This was full and your membership no longer covered it, so your seat was offered to others.',
     gone: {
       title: 'No longer here',
       message: 'This event has been taken off the calendar.',

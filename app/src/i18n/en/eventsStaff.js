@@ -80,9 +80,13 @@ export default {
     },
     zone: {
       search: 'Search by city or country',
-      none: 'No zone matches that.',
+      none: 'No zone matches that. Try the nearest large city.',
+      unknown: 'Not known to this device. Choose a city with the same time.',
+      standIn:
+        'This device does not know {{zone}}, so the time is shown on your own clock. The event keeps its zone unless you choose another.',
     },
     saved: 'Event saved.',
+    saved_moved: 'Event saved. Everyone registered is being told of the move.',
     offline: 'You are offline. Saving needs a connection.',
     scope: {
       one: 'Only this class',

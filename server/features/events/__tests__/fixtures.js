@@ -22,6 +22,12 @@ export const addCourse = async (server, fields) =>
     eventBody(server, { weeks: 3, ...fields }),
   );
 
+/** Moves the clock on, and runs the timed work. */
+export async function skip(server, minutes) {
+  await server.setClock(server.app.clock.iso(minutes * MINUTE));
+  await server.app.sweeps.runAll();
+}
+
 export const SUPPER = {
   type: 'afterService',
   title: 'Harvest supper',

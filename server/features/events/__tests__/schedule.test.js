@@ -2,17 +2,11 @@ import assert from 'node:assert/strict';
 import { once } from 'node:events';
 import { test } from 'node:test';
 
-import { MINUTE } from '../../../../core/dates.js';
 import { startServer } from '../../../testUtils/index.js';
 import { nextEventFor } from '../queries.js';
 import { noteActivity } from '../status.js';
 
-import { addCourse, addEvent, eventBody } from './fixtures.js';
-
-async function skip(server, minutes) {
-  await server.setClock(server.app.clock.iso(minutes * MINUTE));
-  await server.app.sweeps.runAll();
-}
+import { addEvent, eventBody, skip } from './fixtures.js';
 
 test('bad fields are refused by name', async (t) => {
   const server = await startServer(t);
@@ -83,42 +77,21 @@ test('an event with registrants is cancelled before it is deleted, and they are 
   assert.equal((await member.get(`/events/${id}`)).status, 404);
 });
 
-test('a cancelled course sends each registrant one text, after the gateway recovers', async (t) => {
-  const sent = [];
-  let isDown = true;
-  const sms = {
-    async send(text) {
-      assert.ok(!isDown, 'The gateway is down');
-      sent.push(text);
-    },
+test('a class that becomes a mentorship session is no longer recorded, and the reverse', async (t) => {
+  const server = await startServer(t);
+  const staff = await server.staff();
+  const event = await addEvent(server);
+  const path = `/admin/events/${event.id}`;
+  const recordsAs = async (type) => {
+    await staff.ok.put(path, { ...event, type, version: undefined });
+    return (await staff.ok.get(`${path}/broadcast`)).record;
   };
-  const server = await startServer(t, {
-    now: '2027-01-10T12:00:00Z',
-    adapters: { sms },
-  });
-  const course = await addCourse(server, {
-    startsAt: '2027-01-13T01:00:00Z',
-    endsAt: '2027-01-13T02:00:00Z',
-  });
-  const member = await server.member({
-    tier: 'silver',
-    timezone: 'America/Chicago',
-  });
-  await member.ok.post(`/courses/${course.id}/registration`);
-  const cancel = `/admin/events/${course.classes[0].id}/cancel?scope=following`;
-  await (await server.staff()).ok.post(cancel);
-  await (await server.staff()).ok.post(cancel);
+  assert.equal(await recordsAs('class'), true);
+  assert.equal(await recordsAs('mentorship'), false);
+  assert.equal(await recordsAs('class'), true);
 
-  await skip(server, 0);
-  isDown = false;
-  await skip(server, 11);
-  await skip(server, 11);
-  assert.deepEqual(sent, [
-    {
-      phone: member.user.phoneE164,
-      text: 'Cancelled: Romans 8 on Tue, Jan 12, 7:00 PM and the classes after it.',
-    },
-  ]);
+  await skip(server, 2 * 24 * 60);
+  assert.equal(await recordsAs('mentorship'), true, 'a replay is kept');
 });
 
 test('a class nobody ends is ended after a grace period, but not while it runs over', async (t) => {

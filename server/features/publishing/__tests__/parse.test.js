@@ -176,7 +176,18 @@ test('a file that cannot be read says why', async () => {
 });
 
 describe('an export', () => {
-  const tricky = ['=1+1', "'=x", "'Tis", '- a', '@', '3:16', 'TRUE', ';', '"'];
+  const tricky = [
+    '=1+1',
+    "'=x",
+    "'Tis",
+    '- a',
+    '@',
+    '3:16',
+    'TRUE',
+    ';',
+    '"',
+    '#N/A',
+  ];
   const text = fc
     .array(
       fc.oneof(

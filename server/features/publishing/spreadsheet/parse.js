@@ -13,11 +13,10 @@ import {
 } from './columns.js';
 import { readDates } from './dates.js';
 import { readSheets } from './sheets.js';
-import { unprotect } from './textCells.js';
+import { isError, unprotect } from './textCells.js';
 
 /** An empty cell, or the fence that closes a table copied out of a chat. */
 const NOTHING = /^(?:```)?$/;
-const SPREADSHEET_ERROR = /^#(?:NAME\?|REF!|VALUE!|N\/A|DIV\/0!|ERROR!|#{3,})$/;
 
 /** Its messages name a column by its heading. */
 const rowSchema = COLUMNS.reduce(
@@ -34,7 +33,7 @@ function textOf(cell) {
     cell instanceof Date
       ? (cell.toJSON()?.slice(0, 10) ?? '')
       : String(cell ?? '');
-  return unprotect(text.replace(/\r\n?/g, '\n').replaceAll('\0', '').trim());
+  return text.replace(/\r\n?/g, '\n').replaceAll('\0', '').trim();
 }
 
 /** The filled rows under a sheet's headings, each with its cells by field. */
@@ -54,15 +53,27 @@ function recordsOf({ name, rows, index }) {
       ([field, text]) => columnNamed(text)?.field === field,
     );
     if (!isBlank && !repeatsHeadings) {
-      const cellsByField = Object.fromEntries(values);
-      records.push({ sheet: name, row: at + 1, cellsByField, overflows });
+      records.push({
+        sheet: name,
+        row: at + 1,
+        cellsByField: Object.fromEntries(
+          values.map(([field, text]) => [field, unprotect(text)]),
+        ),
+        failed: columns.filter(
+          (column, place) => column && isError(cells[place]),
+        ),
+        overflows,
+      });
     }
   }
   return records;
 }
 
 /** `{ devotion }`, or `{ problems }` with everything that is wrong in the row. */
-function readRecord({ cellsByField, overflows }, { date, ...dateProblem }) {
+function readRecord(
+  { cellsByField, failed, overflows },
+  { date, ...dateProblem },
+) {
   if (overflows) {
     const message =
       'There are more cells than headings. A text that holds a comma or a line break needs quotation marks around it.';
@@ -76,9 +87,9 @@ function readRecord({ cellsByField, overflows }, { date, ...dateProblem }) {
     ...(error?.details ?? [])
       .filter(({ path }) => path[0] !== 'publishDate' || date)
       .map(({ message }) => message.replace(/\.?$/, '.')),
-    ...COLUMNS.filter(({ field }) =>
-      SPREADSHEET_ERROR.test(cellsByField[field] ?? ''),
-    ).map(({ heading }) => `${heading} holds a spreadsheet error, not text.`),
+    ...failed.map(
+      ({ heading }) => `${heading} holds a spreadsheet error, not text.`,
+    ),
   ];
   const problems = [
     ...(date ? [] : [dateProblem]),

@@ -6,6 +6,7 @@ import { api } from '../../../api';
 import { linkOf, onSocket } from '../../../api/socket';
 import Notifier from '../../../device/Notifier';
 import { selectSoonEvents } from '../../../selectors/events';
+import { formatDateTime } from '../../../utils/format';
 import lifecycle from '../lifecycle';
 
 jest.mock('../../../device/Notifier', () => ({
@@ -60,6 +61,38 @@ test('a member who was away hears of a cancellation at the next launch, once, an
   await refreshWith(store, cancelled);
   expect(callsTo('onEventCancelled').map(({ id }) => id)).toEqual([lesson.id]);
   expect(leadsBefore(lesson)).toEqual([]);
+});
+
+test('a moved course is one notification, once', async () => {
+  const store = await testStore();
+  const weeksAt = (hour) =>
+    [13, 20].map((day) => ({
+      ...lesson,
+      id: `class-${day}`,
+      courseId: 'course-1',
+      startsAt: `2099-01-${day}T${hour}:00:00.000Z`,
+      endsAt: `2099-01-${day}T23:00:00.000Z`,
+    }));
+  await refreshWith(store, ...weeksAt(19));
+  await refreshWith(store, ...weeksAt(20));
+  await refreshWith(store, ...weeksAt(20));
+  const when = formatDateTime('2099-01-13T20:00:00Z');
+  expect(callsTo('onEventChanged')).toEqual([
+    {
+      id: 'class-13',
+      title: 'Event moved',
+      body: `“Romans 8” has moved: ${when} · Online.`,
+    },
+  ]);
+});
+
+test('a class that the member’s tier no longer opens has no reminders, but a ticket has', async () => {
+  const store = await testStore();
+  const locked = { ...lesson, minTier: 'gold' };
+  await refreshWith(store, locked);
+  expect(leadsBefore(locked)).toEqual([]);
+  await refreshWith(store, { ...locked, venue: 'The hall' });
+  expect(leadsBefore(locked)).toEqual([120]);
 });
 
 test('offline, reminders are rebuilt from what the device holds', async () => {

@@ -1,8 +1,13 @@
 import { useTranslation } from 'react-i18next';
 
-import { holdsSeat, isFull } from '../../../../../core/events/rules';
+import {
+  holdsSeat,
+  isFull,
+  isInPerson,
+} from '../../../../../core/events/rules';
 import Badge from '../../../components/Badge';
 import Stack from '../../../components/Stack';
+import { movedFromOf } from '../describe';
 
 const PHASE_TONES = {
   live: 'live',
@@ -18,7 +23,8 @@ function ownBadge({ event, phase, locked }, t) {
   if (event.registration?.status === 'checkedIn') {
     return { label: t('checkedIn'), tone: 'done', icon: 'check' };
   }
-  if (locked) {
+  // A ticket is good at the door whatever has become of the tier.
+  if (locked && !(isInPerson(event) && holdsSeat(event.registration))) {
     const tier = event.minTier;
     return { label: t(`tiers.${tier}`), tone: tier, icon: 'lock-outline' };
   }
@@ -41,6 +47,7 @@ export const badgesOf = (view, t) =>
       tone: PHASE_TONES[view.phase],
     },
     ownBadge(view, t),
+    movedFromOf(view) && { label: t('moved'), tone: 'gold' },
   ].filter(Boolean);
 
 export default function EventBadges({ view, style }) {

@@ -3,6 +3,7 @@ import { useSelector } from 'react-redux';
 
 import { addDays } from '../../../../../core/dates';
 import { blankForm, formSchema, toForm } from '../../../../../core/events/form';
+import { hasMoved } from '../../../../../core/events/rules';
 import OfflineBanner from '../../../components/OfflineBanner';
 import { toast } from '../../../components/Overlays/requests';
 import PillButton from '../../../components/PillButton';
@@ -29,12 +30,14 @@ export default function Editor({ event, go }) {
   const date = addDays(useSelector(selectToday), 1);
   const form = useSchemaForm(
     formSchema,
-    event ? toForm(event) : blankForm({ date, timezone }),
+    event ? toForm(event, timezone) : blankForm({ date, timezone }),
   );
   const { isDirty, isSubmitting } = form.formState;
-  const save = useSaveEvent(event);
-  const finish = useLeaveWhenSaved(isDirty, ({ id, classes }) => {
-    toast(t('saved'));
+  const save = useSaveEvent(event, timezone);
+  const finish = useLeaveWhenSaved(isDirty, (saved) => {
+    const { id, classes, seatsTaken } = saved;
+    const isNews = event && seatsTaken > 0 && hasMoved(event, saved);
+    toast(t('saved', { context: isNews ? 'moved' : '' }));
     if (event) {
       go.back();
     } else {
@@ -60,7 +63,7 @@ export default function Editor({ event, go }) {
       <Stack row={isWide} gap="md" align="stretch">
         <Stack grow={isWide} gap="md">
           <What form={form} />
-          <When form={form} isNew={!event} />
+          <When form={form} event={event} />
         </Stack>
         <Stack grow={isWide} gap="md">
           <Place form={form} />

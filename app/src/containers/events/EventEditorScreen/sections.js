@@ -1,6 +1,7 @@
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 
+import { isZone } from '../../../../../core/dates';
 import { DEFAULT_TIERS, EVENT_TYPES } from '../../../../../core/events/rules';
 import AppText from '../../../components/AppText';
 import Chip from '../../../components/Chip';
@@ -76,7 +77,7 @@ export function What({ form }) {
   );
 }
 
-export function When({ form, isNew }) {
+export function When({ form, event }) {
   const styles = useStyles();
   const { t } = useTranslation('eventsAdmin');
   const repeats = useWatch({ control: form.control, name: 'repeats' });
@@ -85,8 +86,17 @@ export function When({ form, isNew }) {
       <Field form={form} name="date" as={DateField} />
       <Field form={form} name="time" as={TimeField} />
       <Field form={form} name="minutes" inputMode="numeric" />
-      <Field form={form} name="timezone" as={ZoneField} />
-      {isNew && (
+      <Field
+        form={form}
+        name="timezone"
+        as={ZoneField}
+        hint={
+          event &&
+          !isZone(event.timezone) &&
+          t('zone.standIn', { zone: event.timezone })
+        }
+      />
+      {!event && (
         <SwitchRow
           title={t('fields.repeats')}
           subtitle={t('hints.repeats')}

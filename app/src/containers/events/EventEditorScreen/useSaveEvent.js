@@ -11,7 +11,7 @@ import { serverNow } from '../../../utils/clock';
 import { chooseScope } from '../useStaffActions';
 
 /** Gives `save(values)`, which resolves to what was saved, or to null if staff thought better of it. */
-export default function useSaveEvent(event) {
+export default function useSaveEvent(event, ownZone) {
   const { t } = useTranslation('eventsAdmin');
   const [create] = useCreateEventMutation();
   const [edit] = useEditEventMutation();
@@ -41,7 +41,7 @@ export default function useSaveEvent(event) {
   }
 
   return async (values) => {
-    const fields = fromForm(values, event);
+    const fields = fromForm(values, event, ownZone);
     const isNewlyPast =
       fields.endsAt !== event?.endsAt &&
       Date.parse(fields.endsAt) < serverNow();

@@ -2,7 +2,12 @@ import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
 
 import { utcOffsetMinutes } from '../../../../../core/dates';
-import { isFull, isOnline } from '../../../../../core/events/rules';
+import {
+  holdsSeat,
+  isFull,
+  isInPerson,
+  isOnline,
+} from '../../../../../core/events/rules';
 import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import Notice from '../../../components/Notice';
@@ -13,7 +18,7 @@ import { zoneOrOwn } from '../../../utils/clock';
 import { formatDate, formatDateTime } from '../../../utils/format';
 import EventBadges from '../EventBadges';
 import KindLabel from '../KindLabel';
-import { cityOf, timesOf } from '../describe';
+import { cityOf, movedFromOf, timesOf } from '../describe';
 
 function Fact({ icon, lines: [first, ...rest] }) {
   return (
@@ -65,11 +70,30 @@ function seatLines({ event, isOver }, t) {
   ].filter(Boolean);
 }
 
+function noticesOf(view, t) {
+  const { event, phase, isOver, locked } = view;
+  if (isOver) {
+    return phase === 'cancelled'
+      ? [{ tone: 'danger', message: t('cancelled') }]
+      : [];
+  }
+  const movedFrom = movedFromOf(view);
+  const hasLapsed =
+    locked && holdsSeat(event.registration) && !isInPerson(event);
+  return [
+    movedFrom && t('moved', { when: formatDateTime(movedFrom) }),
+    hasLapsed && t('lapsed', { context: event.capacity ? 'limited' : '' }),
+    event.registration?.released && t('released'),
+  ]
+    .filter(Boolean)
+    .map((message) => ({ tone: 'warning', message }));
+}
+
 /** What, when, where and for whom. */
 export default function Summary({ view }) {
   const { t } = useTranslation('event');
   const zone = useSelector(selectTimezone);
-  const { event, phase, locked } = view;
+  const { event, locked } = view;
   const seats = seatLines(view, t);
   return (
     <Panel>
@@ -81,9 +105,9 @@ export default function Summary({ view }) {
           </AppText>
           <EventBadges view={view} />
         </Stack>
-        {phase === 'cancelled' && (
-          <Notice tone="danger" message={t('cancelled')} />
-        )}
+        {noticesOf(view, t).map((notice) => (
+          <Notice key={notice.message} {...notice} />
+        ))}
         <Fact icon="clock-outline" lines={timeLines(event, zone, t)} />
         <Fact
           icon={event.venue ? 'map-marker-outline' : 'video-outline'}

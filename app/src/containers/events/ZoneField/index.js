@@ -1,6 +1,8 @@
-import { useMemo, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSelector } from 'react-redux';
 
+import { isZone } from '../../../../../core/dates';
 import AppText from '../../../components/AppText';
 import FieldFrame from '../../../components/FieldFrame';
 import Glyph from '../../../components/Glyph';
@@ -11,13 +13,15 @@ import Sheet from '../../../components/Sheet';
 import Stack from '../../../components/Stack';
 import Tappable from '../../../components/Tappable';
 import useStyles from '../../../components/WhenField/styles';
+import { selectTimezone } from '../../../selectors/environment';
 
 import { zonesMatching } from './zones';
 
 function ZoneList({ value, onChoose }) {
   const { t } = useTranslation('eventsAdmin');
   const [typed, setTyped] = useState('');
-  const zones = useMemo(() => zonesMatching(typed), [typed]);
+  const own = useSelector(selectTimezone);
+  const zones = zonesMatching(typed, [value, own]);
   return (
     <>
       <Stack pad="md">
@@ -29,7 +33,8 @@ function ZoneList({ value, onChoose }) {
         renderItem={({ item }) => (
           <ListRow
             title={item.city}
-            subtitle={item.country}
+            subtitle={isZone(item.id) ? item.country : t('zone.unknown')}
+            disabled={!isZone(item.id)}
             chevron={false}
             trailing={item.id === value && <Glyph name="check" color="brand" />}
             onPress={() => onChoose(item.id)}
