@@ -35,7 +35,7 @@ function newsOf(event, current, now) {
   if (!current || !holdsSeat(event.registration) || isOver(current, now)) {
     return [];
   }
-  if (current.registration.released) {
+  if (current.registration?.released) {
     return { ...current, news: 'released' };
   }
   return holdsSeat(current.registration) && hasMoved(event, current)
