@@ -66,6 +66,7 @@ export async function openApp(
     locale: 'en-US',
     timezoneId: as?.user.timezone ?? 'UTC',
     serviceWorkers: 'block',
+    reducedMotion: 'reduce',
     baseURL: `${product.url}/app/`,
     storageState: as && signedIn(product.url, as),
     ...options,
