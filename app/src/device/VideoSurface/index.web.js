@@ -1,6 +1,6 @@
 import { useEffect, useImperativeHandle, useRef } from 'react';
 
-import useLatest from '../utils/useLatest';
+import useLatest from '../../utils/useLatest';
 
 // Fetched with the first screen that shows video, while that screen asks for its stream.
 const loadHls = () => import('hls.js/light').then((module) => module.default);
