@@ -17,7 +17,7 @@ export default async function editorPage() {
   function heard(type) {
     const messages = [];
     const page = { receive: (message) => messages.push(message) };
-    find().props.injected.mock.calls.forEach(([script]) =>
+    find().props.commands.injectJavaScript.mock.calls.forEach(([script]) =>
       new Function('window', script)(page),
     );
     return messages.filter((message) => message.type === type);

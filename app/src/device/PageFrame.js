@@ -4,7 +4,10 @@ import { WebView } from 'react-native-webview';
 
 const styles = StyleSheet.create({ page: { backgroundColor: 'transparent' } });
 
-/** Shows a bundled page, which gets `ref.send(message)` as `window.receive(message)` and can go nowhere else. */
+/**
+ * Shows a bundled page, which gets `ref.send(message)` as `window.receive(message)` and can go nowhere
+ * else. iOS's bar over the keyboard stays, since its Done is an iPhone's only way to put the keys away.
+ */
 export default function PageFrame({ ref, html, title, onMessage }) {
   const webView = useRef(null);
   const [life, setLife] = useState(0);
@@ -16,6 +19,8 @@ export default function PageFrame({ ref, html, title, onMessage }) {
       webView.current.injectJavaScript(
         `window.receive(${JSON.stringify(message)}); true;`,
       ),
+    // A script's own focus() leaves the keys with whichever field had them.
+    focus: () => webView.current.requestFocus(),
   }));
 
   return (
@@ -31,7 +36,6 @@ export default function PageFrame({ ref, html, title, onMessage }) {
       onContentProcessDidTerminate={restart}
       onRenderProcessGone={restart}
       keyboardDisplayRequiresUserAction={false}
-      hideKeyboardAccessoryView
       automaticallyAdjustContentInsets={false}
       // The page applies the system's text size itself.
       textZoom={100}

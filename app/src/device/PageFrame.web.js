@@ -8,6 +8,7 @@ export default function PageFrame({ ref, html, title, onMessage }) {
 
   useImperativeHandle(ref, () => ({
     send: (message) => frame.current.contentWindow.postMessage(message, '*'),
+    focus: () => frame.current.focus(),
   }));
 
   useEffect(() => {

@@ -90,7 +90,9 @@ const handlers = {
     );
   },
   run({ tool }) {
-    TOOLS[tool].run(editor.chain().focus()).run();
+    // The chain's own focus waits for the next frame, by when keys may have been lost.
+    editor.view.focus();
+    TOOLS[tool].run(editor.chain().scrollIntoView()).run();
   },
 };
 

@@ -74,7 +74,10 @@ export default function Editor({
         <Toolbar
           {...tools}
           disabled={loads === 0}
-          onPress={(tool) => frame.current.send({ type: 'run', tool })}
+          onPress={(tool) => {
+            frame.current.focus();
+            frame.current.send({ type: 'run', tool });
+          }}
         />
       )}
       <PageFrame

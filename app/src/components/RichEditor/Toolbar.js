@@ -14,6 +14,9 @@ const FORMATS = {
   numbers: 'format-list-numbered',
 };
 
+/** In a browser a click would take the focus from the text, and the next keys with it. */
+const leaveFocus = (event) => event.preventDefault();
+
 export default function Toolbar({ active, idle, disabled, onPress }) {
   const { t } = useTranslation('writing');
   const styles = useStyles();
@@ -27,7 +30,7 @@ export default function Toolbar({ active, idle, disabled, onPress }) {
       style={styles.toolbar}
       contentContainerStyle={styles.tools}
     >
-      <View style={styles.group}>
+      <View style={styles.group} onMouseDown={leaveFocus}>
         {Object.entries(FORMATS).map(([tool, icon]) => {
           const isOn = active.includes(tool);
           return (
@@ -45,7 +48,7 @@ export default function Toolbar({ active, idle, disabled, onPress }) {
           );
         })}
       </View>
-      <View style={styles.group}>
+      <View style={styles.group} onMouseDown={leaveFocus}>
         {['undo', 'redo'].map((tool) => (
           <GlyphButton
             key={tool}

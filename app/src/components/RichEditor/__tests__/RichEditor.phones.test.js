@@ -1,4 +1,5 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
+import { Platform } from 'react-native';
 
 import editorPage from '../../../../testUtils/editorPage';
 import Editor from '../Editor';
@@ -44,10 +45,26 @@ test('the toolbar shows what is on, and runs a tool', async () => {
   expect(page.heard('run')).toEqual([{ type: 'run', tool: 'italic' }]);
 });
 
+test('a tool takes the keyboard for the page, and iOS keeps its Done to put it away', async () => {
+  render(editor());
+  await editorPage();
+  fireEvent.press(screen.getByRole('button', { name: 'Bold' }));
+  const { commands, hideKeyboardAccessoryView } =
+    screen.getByTestId('webView').props;
+  expect(commands.requestFocus).toHaveBeenCalled();
+  expect(hideKeyboardAccessoryView).toBeFalsy();
+});
+
 test('a page that the system killed comes back with the text, and can go nowhere else', async () => {
   render(editor({ value: '<p>kept</p>' }));
   await editorPage();
-  fireEvent(screen.getByTestId('webView'), 'contentProcessDidTerminate');
+  fireEvent(
+    screen.getByTestId('webView'),
+    Platform.select({
+      ios: 'contentProcessDidTerminate',
+      android: 'renderProcessGone',
+    }),
+  );
   expect(opened(await editorPage())).toEqual(['<p>kept</p>']);
 
   const { onShouldStartLoadWithRequest: mayLoad } =
