@@ -56,12 +56,12 @@ export function isZone(value) {
 
 /** What a wall clock in `zone` shows in that minute of the epoch, as the UTC time that reads the same. */
 function readWallClock(minute, zone) {
-  const [month, day, year, hours, minutes] = formatterFor(zone)
-    .format(minute * MINUTE)
-    .match(/\d+/g)
-    .map(Number);
-  // Some engines print midnight as 24.
-  return Date.UTC(year, month - 1, day, hours % 24, minutes);
+  const text = formatterFor(zone).format(minute * MINUTE);
+  const [month, day, year, hours, minutes] = text.match(/\d+/g).map(Number);
+  // Some engines print midnight as 24, and on iOS the member's 12-hour setting can overrule ours.
+  const half = text.match(/[AP]M/i)?.[0].toUpperCase();
+  const hour = half ? (hours % 12) + (half === 'PM' ? 12 : 0) : hours % 24;
+  return Date.UTC(year, month - 1, day, hour, minutes);
 }
 
 const minuteOf = (instant) => Math.floor(new Date(instant).getTime() / MINUTE);

@@ -57,3 +57,15 @@ test('only real dates and named zones pass', () => {
     [true, false, false, false],
   );
 });
+
+test('an iPhone’s 12-hour setting, which overrules the format asked for, moves no offset', (t) => {
+  const { DateTimeFormat } = Intl;
+  t.mock.method(Intl, 'DateTimeFormat', function twelveHour(locale, options) {
+    return new DateTimeFormat(locale, { ...options, hourCycle: 'h12' });
+  });
+  const offsets = ['00:10', '09:10', '12:10', '21:10'].map((time) =>
+    utcOffsetMinutes(`2027-05-01T${time}+03:00`, 'Etc/GMT-3'),
+  );
+  assert.deepEqual(offsets, [180, 180, 180, 180]);
+  assert.equal(Intl.DateTimeFormat.mock.callCount(), 1);
+});
