@@ -55,6 +55,7 @@ module.exports = {
   userInterfaceStyle: 'automatic',
   primaryColor: BRAND,
   icon: './assets/icon.png',
+  extra: { googleIosUrlScheme: GOOGLE_IOS_URL_SCHEME },
   experiments: { baseUrl: '/app' },
   ios: {
     bundleIdentifier: APP_ID,

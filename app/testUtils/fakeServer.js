@@ -1,5 +1,12 @@
 import { http } from '../src/api/http';
 
+// An upload brings an adapter of its own, which would take it past the handlers.
+http.interceptors.request.use(
+  (request) => ({ ...request, adapter: http.defaults.adapter }),
+  null,
+  { synchronous: true },
+);
+
 /** For a handler to throw: `refusal(409, 'Event full')`. */
 export const refusal = (status, message, details) => ({
   status,

@@ -2,6 +2,7 @@ import '../../testUtils/hermes';
 
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import * as Linking from 'expo-linking';
+import * as Notifications from 'expo-notifications';
 
 import { localDate } from '../../../core/dates';
 import { devotionFactory } from '../../testUtils/devotions';
@@ -15,12 +16,8 @@ import screens from '../routes/screens';
 import { openStore } from '../store';
 import { deviceZone } from '../utils/clock';
 
-jest.mock('@react-native-community/datetimepicker', () => 'DateTimePicker');
 jest.mock('expo-font', () => ({ useFonts: () => [true] }));
-jest.mock('expo-linking');
 jest.mock('../device/crashReports');
-
-const [[, openLink]] = Linking.addEventListener.mock.calls;
 
 const date = localDate(Date.now(), deviceZone());
 const devotion = devotionFactory(date, { id: '7', body: 'See John 3:16.' });
@@ -37,6 +34,15 @@ const strayText = () =>
   screen.UNSAFE_root.findAll(({ type }) => type === 'View')
     .flatMap(({ children }) => children)
     .filter((child) => typeof child === 'string');
+
+const isShowing = (name) =>
+  screen.UNSAFE_root.findAll(
+    ({ props }) => props.route?.name === name && props.navigation?.isFocused(),
+  ).length > 0;
+
+const settle = () => act(() => jest.advanceTimersByTimeAsync(500));
+const tapNotice = (path) =>
+  Notifications.system.tap({ content: { data: { path } } });
 
 beforeAll(() => jest.useFakeTimers());
 
@@ -71,17 +77,42 @@ describe('signed in as staff', () => {
   test.each(screens)('a link opens $name', async ({ name, path, load }) => {
     await load?.();
     const link = path.replace(':reference', 'John 3').replace(/:\w+\??/, '7');
-    openLink({ url: `devotion://${link}` });
+    Linking.system.open(`devotion://${link}`);
     await launch();
-    await act(() => jest.advanceTimersByTimeAsync(500));
+    await settle();
 
     expect(reportError.mock.calls).toEqual([]);
     expect(strayText()).toEqual([]);
-    const opened = screen.UNSAFE_root.findAll(
-      ({ props }) =>
-        props.route?.name === name && props.navigation?.isFocused(),
-    );
-    expect(opened).not.toHaveLength(0);
+    expect(isShowing(name)).toBe(true);
     expect(screen.getAllByRole('heading')).not.toHaveLength(0);
+  });
+
+  test('a tapped reminder opens its screen, whether or not the app was running', async () => {
+    tapNotice('events/7');
+    await launch();
+    await settle();
+    expect(isShowing('event')).toBe(true);
+
+    act(() => tapNotice(''));
+    await settle();
+    expect([isShowing('event'), isShowing('today')]).toEqual([false, true]);
+    expect(reportError.mock.calls).toEqual([]);
+  });
+
+  test('a link is followed once, and so is one that opens a new Android activity', async () => {
+    await launch();
+    act(() => Linking.system.open('devotion://events/7'));
+    await settle();
+    expect(isShowing('event')).toBe(true);
+
+    screen.unmount();
+    await launch();
+    expect(isShowing('event')).toBe(false);
+
+    screen.unmount();
+    Linking.system.link = 'devotion://events/7';
+    await launch();
+    await settle();
+    expect(isShowing('event')).toBe(true);
   });
 });

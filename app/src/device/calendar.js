@@ -10,7 +10,12 @@ const WRITE_ONLY = true;
 
 async function ownCalendar() {
   if (Platform.OS === 'ios') {
-    return getDefaultCalendarSync();
+    try {
+      return getDefaultCalendarSync();
+    } catch {
+      // Every account has its calendars turned off.
+      return undefined;
+    }
   }
   // Android has no default calendar, and lists read-only ones such as public holidays.
   const writable = (await getCalendars()).filter(

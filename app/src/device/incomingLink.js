@@ -1,32 +1,22 @@
-import * as Linking from 'expo-linking';
+// expo-linking holds the latest link until it is cleared, so one that arrives at Welcome or during
+// onboarding waits there for the screens that it names. It also learns of the link that opens a new
+// Android activity while this script is still running, for which React Native sends no event.
+import { addEventListener, clearInitialURL, getLinkingURL } from 'expo-linking';
 
-// A link that arrives at Welcome or during onboarding waits here for the screens that it names.
-let waiting = Linking.getInitialURL();
-let listener = null;
-
-Linking.addEventListener('url', ({ url }) => {
-  if (listener) {
-    listener(url);
-  } else {
-    waiting = url;
-  }
-});
-
-export function forgetLink() {
-  waiting = null;
-}
+export const forgetLink = () => clearInitialURL();
 
 /** React Navigation's linking options for the links that open this app. */
 export const linkSource = {
-  async getInitialURL() {
-    const url = await waiting;
+  getInitialURL() {
+    const url = getLinkingURL();
     forgetLink();
     return url;
   },
   subscribe(onLink) {
-    listener = onLink;
-    return () => {
-      listener = null;
-    };
+    const links = addEventListener('url', ({ url }) => {
+      forgetLink();
+      onLink(url);
+    });
+    return () => links.remove();
   },
 };

@@ -1,4 +1,4 @@
-/** In a new tab: expo-linking would replace the app with the page. */
+/** A page opens in a new tab, where expo-linking would replace the app. Mail and calls need none. */
 export default async function openLink(url) {
-  window.open(url, url.startsWith('mailto:') ? '_self' : '_blank', 'noopener');
+  window.open(url, /^https?:/i.test(url) ? '_blank' : '_self', 'noopener');
 }

@@ -1,9 +1,9 @@
-import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import * as Speech from 'expo-speech';
 import { Platform } from 'react-native';
 
-const AWAKE = 'listening';
-const ignore = () => {};
+/** Above its usual rate iOS's voice speeds up about four times as steeply as the number says. */
+const engineRate = (rate) =>
+  Platform.OS === 'ios' && rate > 1 ? 1 + (rate - 1) / 4 : rate;
 
 export const hasVoice = () =>
   Platform.OS !== 'web' || 'speechSynthesis' in globalThis;
@@ -22,7 +22,7 @@ export function say(text, { rate, onDone, onInterrupted, onError }) {
   };
   Speech.speak(text, {
     language: 'en',
-    rate,
+    rate: engineRate(rate),
     // With an audio session of its own, iOS speaks even when the ringer is off.
     useApplicationAudioSession: false,
     onDone: once(onDone),
@@ -30,13 +30,4 @@ export function say(text, { rate, onDone, onInterrupted, onError }) {
     onError: once(onError),
   });
   return once(() => Speech.stop());
-}
-
-/** Keeps the screen from going idle, which would suspend the app, until the result is called. */
-export function keepAwake() {
-  // A browser may refuse, on low battery for one; it still speaks.
-  const held = activateKeepAwakeAsync(AWAKE).catch(ignore);
-  return () => {
-    held.then(() => deactivateKeepAwake(AWAKE)).catch(ignore);
-  };
 }

@@ -2,12 +2,22 @@ import {
   GoogleSignin,
   GoogleSigninButton,
 } from '@react-native-google-signin/google-signin';
+import Constants from 'expo-constants';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Platform } from 'react-native';
 
 import useStyles from './styles';
 
+/** The server names the client and the build names its scheme. If they differ, Google's SDK ends the app. */
+const isBuiltFor = (iosClientId) =>
+  iosClientId?.split('.').reverse().join('.') ===
+  Constants.expoConfig.extra.googleIosUrlScheme;
+
 async function askGoogle({ webClientId, iosClientId }) {
+  if (Platform.OS === 'ios' && !isBuiltFor(iosClientId)) {
+    throw new Error('GOOGLE_IOS_URL_SCHEME is not the reversed iOS client id');
+  }
   GoogleSignin.configure({
     webClientId,
     iosClientId: iosClientId ?? undefined,
@@ -15,7 +25,7 @@ async function askGoogle({ webClientId, iosClientId }) {
   await GoogleSignin.hasPlayServices({ showPlayServicesUpdateDialog: true });
   const { data } = await GoogleSignin.signIn();
   // Only the token is needed. Left signed in, Google would choose this account for the next person.
-  await GoogleSignin.signOut();
+  await GoogleSignin.signOut().catch(() => {});
   return data?.idToken;
 }
 

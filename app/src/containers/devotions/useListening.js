@@ -2,7 +2,8 @@ import { useCallback, useEffect, useRef, useState } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 
 import { toast } from '../../components/Overlays/requests';
-import { hasVoice, keepAwake, say } from '../../device/voice';
+import keepAwake from '../../device/keepAwake';
+import { hasVoice, say } from '../../device/voice';
 import i18n from '../../i18n';
 import { rateChanged } from '../../reducers/devotions';
 import { selectListeningRate } from '../../selectors/devotions';

@@ -2,11 +2,12 @@ import { useIsFocused } from '@react-navigation/native';
 import { CameraView, useCameraPermissions } from 'expo-camera';
 import { useCallback, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Linking, Platform, View } from 'react-native';
+import { AppState, Linking, Platform, View } from 'react-native';
 
 import Notice from '../../../components/Notice';
 import Panel from '../../../components/Panel';
 import PermissionPrimer from '../../../components/PermissionPrimer';
+import keepAwake from '../../../device/keepAwake';
 import { prepareQrReader } from '../../../device/qrReader';
 import useLatest from '../../../utils/useLatest';
 
@@ -14,11 +15,24 @@ import useStyles from './styles';
 
 const QR_ONLY = { barcodeTypes: ['qr'] };
 
+/** The library reads the permission once, and Android keeps the app running while it is given in Settings. */
+function useCameraAccess() {
+  const [permission, request, read] = useCameraPermissions();
+  useEffect(() => {
+    const foreground = AppState.addEventListener(
+      'change',
+      (appState) => appState === 'active' && Platform.OS !== 'web' && read(),
+    );
+    return () => foreground.remove();
+  }, [read]);
+  return [permission, request];
+}
+
 export default function Viewfinder({ onCode }) {
   const { t } = useTranslation('scanner');
   const styles = useStyles();
   const isFocused = useIsFocused();
-  const [permission, requestPermission] = useCameraPermissions();
+  const [permission, requestPermission] = useCameraAccess();
   const [reader, setReader] = useState('loading');
   useEffect(() => {
     prepareQrReader().then(
@@ -26,6 +40,9 @@ export default function Viewfinder({ onCode }) {
       () => setReader('failed'),
     );
   }, []);
+  // Nobody touches the phone while a queue files past it.
+  const isScanning = isFocused && permission?.granted && reader === 'ready';
+  useEffect(() => (isScanning ? keepAwake() : undefined), [isScanning]);
   // On the web the camera keeps the first handler that it is given.
   const latest = useLatest(onCode);
   const onScanned = useCallback(({ data }) => latest.current(data), [latest]);
@@ -68,7 +85,7 @@ export default function Viewfinder({ onCode }) {
       aria-label={t('viewfinder')}
       style={styles.viewfinder}
     >
-      {isFocused && reader === 'ready' && (
+      {isScanning && (
         <CameraView
           facing="back"
           barcodeScannerSettings={QR_ONLY}

@@ -17,3 +17,13 @@ test('closing the picker gives no file', async () => {
   getDocumentAsync.mockResolvedValue({ canceled: true, assets: null });
   expect(await pickFile()).toBeUndefined();
 });
+
+test('a second tap on an opening picker is ignored, and an unreadable file is not', async () => {
+  getDocumentAsync
+    .mockRejectedValueOnce({ code: 'ERR_PICKING_IN_PROGRESS' })
+    .mockRejectedValueOnce({ code: 'ERR_FAILED_TO_READ_DOCUMENT' });
+  expect(await pickFile()).toBeUndefined();
+  await expect(pickFile()).rejects.toEqual({
+    code: 'ERR_FAILED_TO_READ_DOCUMENT',
+  });
+});
