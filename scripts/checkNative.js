@@ -102,7 +102,11 @@ for (const name of ['package.json', 'app.config.js', 'assets']) {
 }
 expo(['prebuild', '--no-install'], {
   cwd: project,
-  env: { EXPO_NO_GIT_STATUS: '1' },
+  env: {
+    EXPO_NO_GIT_STATUS: '1',
+    EXPO_PUBLIC_SERVER_URL: 'https://example.org:8443',
+    GOOGLE_IOS_URL_SCHEME: 'com.googleusercontent.apps.example',
+  },
 });
 
 const sorted = (names) => [...new Set(names)].sort();
@@ -112,6 +116,14 @@ assert.deepEqual(
     android: sorted(Object.keys(USED.android)),
     ios: sorted(Object.keys(USED.ios)),
   },
+);
+
+// Android matches a link's host without its port.
+const main = 'android/app/src/main';
+assert.match(read(`${main}/AndroidManifest.xml`), /android:host="example.org"/);
+assert.match(
+  read(`${main}/res/values/strings.xml`),
+  /supportsRTL"[^>]*>false</,
 );
 
 const output = '.expo/bundles';

@@ -1,9 +1,10 @@
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, TextInput, View } from 'react-native';
 
 import { useLayout, useTheme } from '../../theme';
 import describeError from '../../utils/describeError';
+import useLatest from '../../utils/useLatest';
 import AppText from '../AppText';
 import GlyphButton from '../GlyphButton';
 import Portrait from '../Portrait';
@@ -50,13 +51,10 @@ export default function Composer({
   const [text, setText] = useState(draft);
   const [error, setError] = useState(null);
   const [focused, setFocused] = useState(false);
-  const report = useRef();
-  useEffect(() => {
-    report.current = onDraft;
-  });
+  const report = useLatest(onDraft);
   useEffect(() => {
     report.current?.(text);
-  }, [text]);
+  }, [text, report]);
 
   const left = maxLength - [...text.trim()].length;
   const ready = !disabled && text.trim() !== '' && left >= 0;

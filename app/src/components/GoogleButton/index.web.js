@@ -2,6 +2,7 @@ import { useEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import useLatest from '../../utils/useLatest';
 import PillButton from '../PillButton';
 
 import useStyles from './styles';
@@ -31,12 +32,9 @@ export default function GoogleButton({ client, onToken, onError }) {
   const { t } = useTranslation('welcome');
   const styles = useStyles();
   const slot = useRef();
-  const handlers = useRef();
+  const handlers = useLatest({ onToken, onError });
   const [attempt, setAttempt] = useState(0);
   const [failed, setFailed] = useState(false);
-  useEffect(() => {
-    handlers.current = { onToken, onError };
-  });
 
   useEffect(() => {
     loadGoogle().then(
@@ -63,7 +61,7 @@ export default function GoogleButton({ client, onToken, onError }) {
         }
       },
     );
-  }, [client.webClientId, attempt]);
+  }, [client.webClientId, attempt, handlers]);
 
   return (
     <View style={styles.web}>
