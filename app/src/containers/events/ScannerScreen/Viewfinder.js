@@ -35,11 +35,13 @@ export default function Viewfinder({ onCode }) {
   const [permission, requestPermission] = useCameraAccess();
   const [reader, setReader] = useState('loading');
   useEffect(() => {
-    prepareQrReader().then(
-      () => setReader('ready'),
-      () => setReader('failed'),
-    );
-  }, []);
+    if (reader === 'loading') {
+      prepareQrReader().then(
+        () => setReader('ready'),
+        () => setReader('failed'),
+      );
+    }
+  }, [reader]);
   // Nobody touches the phone while a queue files past it.
   const isScanning = isFocused && permission?.granted && reader === 'ready';
   useEffect(() => (isScanning ? keepAwake() : undefined), [isScanning]);
@@ -48,7 +50,14 @@ export default function Viewfinder({ onCode }) {
   const onScanned = useCallback(({ data }) => latest.current(data), [latest]);
 
   if (reader === 'failed') {
-    return <Notice tone="warning" message={t('camera.failed')} />;
+    // iOS also reports a camera that another app or a reset took only for a moment.
+    return (
+      <Notice
+        tone="warning"
+        message={t('camera.failed')}
+        onPress={() => setReader('loading')}
+      />
+    );
   }
   if (permission?.status === 'denied') {
     const isWeb = Platform.OS === 'web';

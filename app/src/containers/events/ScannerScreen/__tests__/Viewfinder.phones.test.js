@@ -22,3 +22,13 @@ test('the camera opens on return from allowing it in Settings, and the screen th
   await act(async () => screen.unmount());
   expect(tags.size).toBe(0);
 });
+
+test('a camera that failed is tried again with a tap', async () => {
+  await renderScreen(Viewfinder, { props: { onCode: jest.fn() } });
+  fireEvent(screen.UNSAFE_getByType(CameraView), 'mountError', {
+    message: 'Camera session was reset',
+  });
+  expect(screen.UNSAFE_queryByType(CameraView)).toBeNull();
+  await act(async () => fireEvent.press(screen.getByRole('button')));
+  expect(screen.UNSAFE_getByType(CameraView)).toBeTruthy();
+});
