@@ -1,21 +1,12 @@
 // Each room's numbered log. An entry refers to a record and holds none of its text. A record has one
 // entry, which moves to the end when the record changes, so the log grows no faster than the room.
-import {
-  setImmediate as nextTurn,
-  setTimeout as sleep,
-} from 'node:timers/promises';
-
 import { CompiledQuery } from 'kysely';
 
 import { roomIdOf } from '../../../core/rooms/protocol.js';
 import { prepared, slot } from '../../db/prepared.js';
+import { sharedCommits } from '../../db/sharedCommits.js';
 
 export const ROOM_CHANGED = 'rooms:changed';
-const CHANGES_A_COMMIT = 50;
-const LONGEST_REST = 25;
-
-/** By database, and in that by room id: the changes that wait for a transaction. */
-const queuesOf = new WeakMap();
 
 /** Moves the room's counter on by `step`, which locks the room until the transaction ends. */
 async function advance(trx, roomId, step) {
@@ -57,65 +48,41 @@ export async function logChange(trx, room, entry) {
     .execute();
 }
 
-/** Runs changes in one transaction. One that throws is undone alone. */
-const commitTogether = (db, room, changes) =>
-  db.transaction().execute(async (trx) => {
-    await advance(trx, roomIdOf(room), 0);
-    const run = (statement) => trx.executeQuery(CompiledQuery.raw(statement));
-    const settlements = [];
-    for (const { change, resolve, reject } of changes) {
-      await run('savepoint change');
-      try {
-        const result = await change(trx, (entry) =>
-          logChange(trx, room, entry),
-        );
-        settlements.push(() => resolve(result));
-      } catch (error) {
-        await run('rollback to change');
-        settlements.push(() => reject(error));
-      }
-      await run('release change');
-    }
-    return settlements;
-  });
-
-async function drain(app, room, queue) {
-  await nextTurn();
-  while (queue.length > 0) {
-    const startedAt = performance.now();
-    const changes = queue.splice(0, CHANGES_A_COMMIT);
-    try {
-      const settlements = await commitTogether(app.db, room, changes);
-      settlements.forEach((settle) => settle());
-      app.bus.publish(ROOM_CHANGED, { type: room.type, key: room.key });
-    } catch (error) {
-      changes.forEach(({ reject }) => reject(error));
-    }
-    // SQLite commits on the main thread. Back to back, they would keep new connections waiting.
-    await sleep(Math.min(LONGEST_REST, performance.now() - startedAt));
+/** Undoes a change that throws, and not the rest of its transaction. */
+async function attempt(trx, { room, change }) {
+  const run = (statement) => trx.executeQuery(CompiledQuery.raw(statement));
+  await run('savepoint change');
+  const outcome = {};
+  try {
+    outcome.value = await change(trx, (entry) => logChange(trx, room, entry));
+  } catch (error) {
+    outcome.error = error;
+    await run('rollback to change');
   }
-  queuesOf.get(app.db).delete(roomIdOf(room));
+  await run('release change');
+  return outcome;
 }
+
+const commitChange = sharedCommits(async (app, changes) => {
+  const [{ room }] = changes;
+  const outcomes = [];
+  await app.db.transaction().execute(async (trx) => {
+    await advance(trx, roomIdOf(room), 0);
+    for (const change of changes) {
+      outcomes.push(await attempt(trx, change));
+    }
+  });
+  app.bus.publish(ROOM_CHANGED, { type: room.type, key: room.key });
+  return outcomes;
+});
 
 /**
  * Runs `change(trx, log)` in a transaction, and then wakes the room's readers in every process.
  * Changes to one room run one at a time, so what `change` reads stays true until it commits.
  * Those that arrive together share a commit, as when a whole class answers a poll.
  */
-export function changeRoom(app, room, change) {
-  if (!queuesOf.has(app.db)) {
-    queuesOf.set(app.db, new Map());
-  }
-  const queues = queuesOf.get(app.db);
-  const roomId = roomIdOf(room);
-  if (!queues.has(roomId)) {
-    queues.set(roomId, []);
-    drain(app, room, queues.get(roomId));
-  }
-  return new Promise((resolve, reject) =>
-    queues.get(roomId).push({ change, resolve, reject }),
-  );
-}
+export const changeRoom = (app, room, change) =>
+  commitChange(app, { room, change }, roomIdOf(room));
 
 const COLUMNS = ['seq', 'position', 'kind', 'recordId', 'audience', 'ownerId'];
 

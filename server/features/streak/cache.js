@@ -7,23 +7,30 @@ import {
   marksByDate,
   withDay,
 } from '../../../core/streak/rule.js';
+import { inChunks } from '../../db/chunks.js';
+import { upsertAll } from '../../db/upsert.js';
 
 /** Enough for the week on Today, wherever the member has flown. */
 const RECENT_DAYS = 10;
 
 const monthOf = (date) => date.slice(0, 7);
 
-export const marksOf = (db, userId) =>
+export const allMarks = (db) =>
   db
     .selectFrom('readMarks')
-    .select(['devotionId', 'localDate', 'timezone', 'readAt', 'utcOffset'])
-    .where('userId', '=', userId);
+    .select(['devotionId', 'localDate', 'timezone', 'readAt', 'utcOffset']);
+
+export const marksOf = (db, userId) =>
+  allMarks(db).where('userId', '=', userId);
 
 /** A tally that `mark` does not alter, and every mark after it. */
 async function startingPoint(trx, { userId, settled, recent }, mark) {
+  const withMark = (marks) => [
+    ...marks.filter((one) => markKey(one) !== markKey(mark)),
+    mark,
+  ];
   if (mark.localDate > (settled.lastDate ?? '')) {
-    const others = recent.filter((one) => markKey(one) !== markKey(mark));
-    return { tally: settled, marks: [...others, mark] };
+    return { tally: settled, marks: withMark(recent) };
   }
   const month = monthOf(mark.localDate);
   const before = await trx
@@ -36,30 +43,21 @@ async function startingPoint(trx, { userId, settled, recent }, mark) {
     .executeTakeFirst();
   return {
     tally: before ? JSON.parse(before.tally) : EMPTY_TALLY,
-    marks: await marksOf(trx, userId)
-      .where('localDate', '>=', `${month}-01`)
-      .execute(),
+    marks: withMark(
+      await marksOf(trx, userId)
+        .where('localDate', '>=', `${month}-01`)
+        .execute(),
+    ),
   };
 }
 
-const saveMonths = (trx, userId, tallies) =>
-  trx
-    .insertInto('monthTallies')
-    .values(
-      [...tallies].map(([month, tally]) => ({
-        userId,
-        month,
-        tally: JSON.stringify(tally),
-      })),
-    )
-    .onConflict((known) =>
-      known
-        .columns(['userId', 'month'])
-        .doUpdateSet((eb) => ({ tally: eb.ref('excluded.tally') })),
-    )
-    .execute();
+export async function saveMonths(trx, months) {
+  for (const rows of inChunks(months)) {
+    await upsertAll(trx, 'monthTallies', { key: ['userId', 'month'], rows });
+  }
+}
 
-/** The record's `settled` and `recent` once `mark` has been stored. */
+/** The record's `settled` and `recent` with `mark` added, and the rows of the `months` that it changes. */
 export async function cacheWith(trx, record, mark) {
   const { tally, marks } = await startingPoint(trx, record, mark);
   const days = [...marksByDate(marks)];
@@ -71,8 +69,13 @@ export async function cacheWith(trx, record, mark) {
     settled = withDay(settled, date, ofDay);
     months.set(monthOf(date), settled);
   }
-  if (months.size > 0) {
-    await saveMonths(trx, record.userId, months);
-  }
-  return { settled, recent: marks.filter(({ localDate }) => localDate > cut) };
+  return {
+    settled,
+    recent: marks.filter(({ localDate }) => localDate > cut),
+    months: [...months].map(([month, atEnd]) => ({
+      userId: record.userId,
+      month,
+      tally: JSON.stringify(atEnd),
+    })),
+  };
 }

@@ -1,59 +1,75 @@
-import { MINUTE } from '../../../core/dates.js';
 import { markKey, withOffset } from '../../../core/streak/marks.js';
+import { upsertAll } from '../../db/upsert.js';
 import { conflict } from '../../http/errors.js';
-import { updateUser } from '../account/queries.js';
 
-import { cacheWith, marksOf } from './cache.js';
-import { lockRecord, nextRevision, saveRecord } from './record.js';
+import { allMarks, cacheWith, marksOf, saveMonths } from './cache.js';
+import { lockRecords, nextRevision, saveRecords } from './record.js';
 
 const MARKS_A_DAY = 200;
-const JUST_NOW = 10 * MINUTE;
 
 export const marksOn = (db, { userId, localDate }) =>
   marksOf(db, userId).where('localDate', '=', localDate).execute();
 
-/**
- * Stores a mark and answers with the member's record. Of a mark and its repeats the earliest
- * is kept, so that the order of arrival makes no difference.
- */
-export async function addMark(trx, { userId, now, ...fields }) {
+/** What a mark changes. Of a mark and its repeats the earliest is kept, so their order makes no difference. */
+async function changeFor(trx, { userId, now, ...fields }, { record, held }) {
   const mark = withOffset(fields);
-  const record = await lockRecord(trx, userId);
-  const sameDay = await marksOn(trx, { ...mark, userId });
+  const sameDay = held.filter(
+    (one) => one.userId === userId && one.localDate === mark.localDate,
+  );
   const twin = sameDay.find((one) => markKey(one) === markKey(mark));
   if (twin && twin.readAt <= mark.readAt) {
-    return record;
+    return { record };
   }
   if (!twin && sameDay.length >= MARKS_A_DAY) {
-    throw conflict(`At most ${MARKS_A_DAY} readings can be marked in one day.`);
+    const refusal = `At most ${MARKS_A_DAY} readings can be marked in one day.`;
+    return { error: conflict(refusal) };
   }
-
   const revision = nextRevision(record, now);
-  await trx
-    .insertInto('readMarks')
-    .values({ ...mark, userId, revision })
-    .onConflict((repeat) =>
-      repeat
-        .columns(['userId', 'localDate', 'devotionId', 'timezone'])
-        .doUpdateSet({ ...mark, revision }),
-    )
-    .execute();
-  return saveRecord(trx, {
-    ...record,
-    revision,
-    ...(await cacheWith(trx, record, mark)),
-  });
+  const { settled, recent, months } = await cacheWith(trx, record, mark);
+  return {
+    record: { ...record, revision, settled, recent },
+    row: { userId, revision, ...mark },
+    months,
+  };
 }
 
-/** The member as they are after `mark`. One made just now tells where they are; a late one does not. */
-export async function followZone(trx, { member, mark, now }) {
-  const { timezone } = mark;
-  if (
-    timezone === member.timezone ||
-    Date.parse(mark.readAt) < now - JUST_NOW
-  ) {
-    return member;
+/**
+ * Stores one mark each for several members, with one statement for each table. A mark comes with
+ * its `userId` and `now`. Answers for each with the member's `record`, or the `error` that refuses it.
+ */
+export async function addMarks(trx, marks) {
+  const userIds = marks.map(({ userId }) => userId);
+  const records = await lockRecords(trx, userIds);
+  const held = await allMarks(trx)
+    .select('userId')
+    .where('userId', 'in', userIds)
+    .where('localDate', 'in', [...new Set(marks.map((one) => one.localDate))])
+    .execute();
+  const changes = [];
+  for (const mark of marks) {
+    const record = records.get(mark.userId);
+    changes.push(await changeFor(trx, mark, { record, held }));
   }
-  await updateUser(trx, member.id, { timezone });
-  return { ...member, timezone };
+
+  const fresh = changes.filter(({ row }) => row);
+  await upsertAll(trx, 'readMarks', {
+    key: ['userId', 'localDate', 'devotionId', 'timezone'],
+    rows: fresh.map(({ row }) => row),
+  });
+  await saveMonths(
+    trx,
+    fresh.flatMap(({ months }) => months),
+  );
+  await saveRecords(
+    trx,
+    fresh.map(({ record }) => record),
+  );
+  return changes;
+}
+
+export async function addMark(trx, mark) {
+  const [{ error }] = await addMarks(trx, [mark]);
+  if (error) {
+    throw error;
+  }
 }

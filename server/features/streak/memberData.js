@@ -12,6 +12,7 @@ export default {
     return {
       streak,
       readMarks: await marksOf(app.db, member.id)
+        .select('userId')
         .orderBy('localDate')
         .execute(),
       restoredDays: await app.db

@@ -1,6 +1,7 @@
 // A member's row in `streaks` caches their marks as `recent`, those of the last few read days,
 // and `settled`, the tally of all before. So neither reading nor marking grows with the years.
 import { EMPTY_TALLY, streakAt } from '../../../core/streak/rule.js';
+import { upsertAll } from '../../db/upsert.js';
 
 const BLANK = {
   revision: 0,
@@ -29,32 +30,37 @@ export const present = (record, { member, now }) => ({
   ...record,
 });
 
-/** The member's record, locked to the end of the transaction so that their writes take turns. */
-export async function lockRecord(trx, userId) {
-  const row = await trx
+/** By id, the members' records, locked to the end of the transaction so that each one's writes take turns. */
+export async function lockRecords(trx, userIds) {
+  const rows = await trx
     .insertInto('streaks')
-    .values({ ...BLANK, userId })
-    .onConflict((conflict) => conflict.column('userId').doUpdateSet({ userId }))
+    // In one order, so that two transactions cannot deadlock.
+    .values(userIds.toSorted().map((userId) => ({ userId, ...BLANK })))
+    .onConflict((known) =>
+      known
+        .column('userId')
+        .doUpdateSet((eb) => ({ revision: eb.ref('streaks.revision') })),
+    )
     .returningAll()
-    .executeTakeFirstOrThrow();
-  return fromRow(row);
+    .execute();
+  return new Map(rows.map((row) => [row.userId, fromRow(row)]));
 }
+
+export const lockRecord = async (trx, userId) =>
+  (await lockRecords(trx, [userId])).get(userId);
 
 /** Revisions follow the clock, so that they still rise for phones after a backup is restored. */
 export const nextRevision = (record, now) => Math.max(record.revision + 1, now);
 
-export async function saveRecord(trx, record) {
-  await trx
-    .updateTable('streaks')
-    .set({
-      revision: record.revision,
-      settled: JSON.stringify(record.settled),
-      recent: JSON.stringify(record.recent),
-      celebrated: record.celebrated,
-      hideNumbers: Number(record.hideNumbers),
-      nudgeTime: record.nudgeTime,
-    })
-    .where('userId', '=', record.userId)
-    .execute();
-  return record;
-}
+const toRow = (record) => ({
+  userId: record.userId,
+  revision: record.revision,
+  settled: JSON.stringify(record.settled),
+  recent: JSON.stringify(record.recent),
+  celebrated: record.celebrated,
+  hideNumbers: Number(record.hideNumbers),
+  nudgeTime: record.nudgeTime,
+});
+
+export const saveRecords = (trx, records) =>
+  upsertAll(trx, 'streaks', { key: ['userId'], rows: records.map(toRow) });

@@ -11,9 +11,9 @@ import {
 import { badInput, notFound } from '../../http/errors.js';
 import { findMember } from '../account/queries.js';
 
-import { addMark, followZone } from './marks.js';
+import { markRead } from './marking.js';
 import { markHistory, streakOf } from './queries.js';
-import { lockRecord, nextRevision, present, saveRecord } from './record.js';
+import { lockRecord, nextRevision, present, saveRecords } from './record.js';
 import { dailyReaders, readDaysOf, restoreDay } from './staff.js';
 
 export default async function streakRoutes(app) {
@@ -44,12 +44,13 @@ export default async function streakRoutes(app) {
         .execute(async (trx) => {
           const now = app.clock.now();
           const before = await lockRecord(trx, member.id);
-          const record = await saveRecord(trx, {
+          const record = {
             ...before,
             ...body,
             celebrated: Math.max(before.celebrated, body.celebrated ?? 0),
             revision: nextRevision(before, now),
-          });
+          };
+          await saveRecords(trx, [record]);
           return present(record, { member, now });
         })
         .then(announce),
@@ -66,18 +67,7 @@ export default async function streakRoutes(app) {
       if (problem) {
         throw badInput(problem);
       }
-      return app.db
-        .transaction()
-        .execute(async (trx) => {
-          const moved = await followZone(trx, { member, mark, now });
-          const record = await addMark(trx, {
-            ...mark,
-            userId: member.id,
-            now,
-          });
-          return present(record, { member: moved, now });
-        })
-        .then(announce);
+      return markRead(app, { member, mark, now }).then(announce);
     },
   );
 
