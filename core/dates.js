@@ -5,7 +5,8 @@ export const MINUTE = 60_000;
 export const HOUR = 60 * MINUTE;
 export const DAY = 24 * HOUR;
 
-const midnightUtc = (date) => Date.parse(`${date}T00:00:00Z`);
+/** A date with no time is read as UTC. */
+const midnightUtc = (date) => Date.parse(date);
 const dateUtc = (time) => new Date(time).toISOString().slice(0, 10);
 
 export function isDate(value) {

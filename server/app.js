@@ -62,11 +62,9 @@ export async function buildServer({ settings, db, adapters }) {
     throw notFound('address');
   });
   if (adapters.guard) {
-    app.addHook('onRequest', async (request) => {
+    app.addHook('onRequest', (request, reply, done) => {
       const refusal = adapters.guard(request.raw);
-      if (refusal) {
-        throw forbidden(refusal);
-      }
+      done(refusal && forbidden(refusal));
     });
   }
   await useSecurityHeaders(app);

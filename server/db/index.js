@@ -1,10 +1,11 @@
 import fs from 'node:fs';
 import path from 'node:path';
 
-import { CamelCasePlugin, Kysely, PostgresDialect } from 'kysely';
+import { Kysely, PostgresDialect } from 'kysely';
 
 import { migrate } from './migrate.js';
 import { postgresPool } from './postgres.js';
+import { CamelCaseRows } from './rows.js';
 import { sqliteDialect } from './sqlite.js';
 
 export const sqliteFile = (dataDir) => path.join(dataDir, 'devotion.sqlite');
@@ -16,7 +17,7 @@ export async function openDatabase({ databaseUrl, dataDir, memory }) {
     dialect: databaseUrl
       ? new PostgresDialect({ pool: postgresPool(databaseUrl) })
       : sqliteDialect(memory ? ':memory:' : sqliteFile(dataDir)),
-    plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
+    plugins: [new CamelCaseRows()],
   });
   try {
     await migrate(db);

@@ -1,10 +1,11 @@
 // For the few reads on every launch's path, where building and sending the SQL costs more than running it.
+import DataLoader from 'dataloader';
 import { sql } from 'kysely';
 
 /** Starts a statement whose plan PostgreSQL should keep. */
 export const KEEP_PLAN = '/* prepared */';
 
-const GROUP_SIZES = [16, 4, 1];
+const GROUP_SIZES = [16, 8, 4, 2, 1];
 
 class Slot {
   constructor(name) {
@@ -39,7 +40,7 @@ function compiledFor(build, size) {
     const each = query.parameters.length / size;
     const parameters = query.parameters.map((value, index) =>
       value instanceof Slot
-        ? calls[Math.floor(index / each)].values[value.name]
+        ? calls[Math.floor(index / each)][value.name]
         : value,
     );
     return (await db.executeQuery({ ...query, parameters })).rows;
@@ -49,17 +50,26 @@ function compiledFor(build, size) {
 /** `build(db)` is compiled once, and the result is `(db, values) => rows`. */
 export function prepared(build) {
   const read = compiledFor(build, 1);
-  return (db, values) => read(db, [{ values }]);
+  return (db, values) => read(db, [values]);
 }
 
-function handOut(rows, calls) {
+function byCaller(rows, calls) {
   const rowsOf = calls.map(() => []);
   for (const row of rows) {
     rowsOf[row.caller ?? 0].push(row);
     // Deleting the last property, unlike copying the others, leaves the row quick to read.
     delete row.caller;
   }
-  calls.forEach(({ resolve }, call) => resolve(rowsOf[call]));
+  return rowsOf;
+}
+
+function inGroups([...calls]) {
+  const groups = [];
+  while (calls.length > 0) {
+    const size = GROUP_SIZES.find((most) => most <= calls.length);
+    groups.push(calls.splice(0, size));
+  }
+  return groups;
 }
 
 /**
@@ -71,39 +81,21 @@ export function gathered(build) {
   const readers = new Map(
     GROUP_SIZES.map((size) => [size, compiledFor(build, size)]),
   );
-  const waiting = new Map();
+  const loaders = new WeakMap();
 
-  function readAll(db) {
-    const calls = [...waiting.get(db).values()];
-    waiting.delete(db);
-    while (calls.length > 0) {
-      const group = calls.splice(
-        0,
-        GROUP_SIZES.find((size) => size <= calls.length),
-      );
-      readers
-        .get(group.length)(db, group)
-        .then(
-          (rows) => handOut(rows, group),
-          (error) => group.forEach(({ reject }) => reject(error)),
-        );
-    }
+  function loaderFor(db) {
+    const readGroup = async (group) =>
+      byCaller(await readers.get(group.length)(db, group), group);
+    const loader = new DataLoader(
+      async (calls) => {
+        loader.clearAll();
+        return (await Promise.all(inGroups(calls).map(readGroup))).flat();
+      },
+      { batchScheduleFn: setImmediate, cacheKeyFn: JSON.stringify },
+    );
+    loaders.set(db, loader);
+    return loader;
   }
 
-  return (db, values) => {
-    if (!waiting.has(db)) {
-      waiting.set(db, new Map());
-      setImmediate(readAll, db);
-    }
-    const calls = waiting.get(db);
-    const key = JSON.stringify(values);
-    if (!calls.has(key)) {
-      const call = { values };
-      call.rows = new Promise((resolve, reject) =>
-        Object.assign(call, { resolve, reject }),
-      );
-      calls.set(key, call);
-    }
-    return calls.get(key).rows;
-  };
+  return (db, values) => (loaders.get(db) ?? loaderFor(db)).load(values);
 }

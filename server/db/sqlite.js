@@ -8,22 +8,15 @@ import {
 import { LRUCache } from 'lru-cache';
 
 import { KEEP_PLAN } from './prepared.js';
+import { rowMaker } from './rows.js';
 
 /** The driver builds a wide row as an object at several times the cost of an array. */
 function withQuickRows(statement) {
-  const names = statement
-    .raw()
-    .columns()
-    .map(({ name }) => name);
-  const blank = Object.fromEntries(names.map((name) => [name, null]));
-  function toObject(values) {
-    const row = { ...blank };
-    names.forEach((name, index) => (row[name] = values[index]));
-    return row;
-  }
+  const columns = statement.raw().columns();
+  const toRow = rowMaker(columns.map(({ name }) => name));
   return {
     reader: true,
-    all: (parameters) => statement.all(parameters).map(toObject),
+    all: (parameters) => statement.all(parameters).map(toRow),
   };
 }
 
@@ -32,6 +25,8 @@ function connect(file) {
   database.pragma('journal_mode = WAL');
   database.pragma('synchronous = FULL');
   database.pragma('foreign_keys = ON');
+  // In kB. The default, 16 MB, holds the sessions and streaks of only a few thousand members.
+  database.pragma('cache_size = -64000');
   // Deleted writing is overwritten, not left in the file's free pages.
   database.pragma('secure_delete = ON');
   const statements = new LRUCache({

@@ -86,9 +86,11 @@ export async function limitWrites(app) {
     max,
     message: `At most ${max} changes a minute are accepted.`,
   });
-  app.addHook('onRequest', async (request) => {
-    if (request.method !== 'GET' && request.method !== 'HEAD') {
-      await limit(request);
+  app.addHook('onRequest', (request, reply, done) => {
+    if (request.method === 'GET' || request.method === 'HEAD') {
+      done();
+    } else {
+      limit(request).then(() => done(), done);
     }
   });
 }

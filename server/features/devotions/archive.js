@@ -8,7 +8,7 @@ import { outlines } from './reading.js';
 import { fromRow } from './rows.js';
 
 /** Only titles and references are searched, so no result can hint at locked text. */
-const matching = (search) => (eb) => {
+export const matching = (search) => (eb) => {
   // Neither kind of term can hold one of LIKE's wildcards.
   const { words, referenceStarts } = searchTerms(search);
   const inTitle = words.map((word) => eb('searchTitle', 'like', `%${word}%`));

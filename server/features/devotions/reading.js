@@ -67,10 +67,19 @@ const readCurrent = gathered((db) =>
     .limit(sql.lit(1)),
 );
 
-/** Today's item, which every tier may read: the devotion of `today`, or else the latest before it. */
-export async function currentDevotion(db, today) {
-  const [row] = await readCurrent(db, { today });
-  return row ? present(row) : null;
+const encoded = new WeakMap();
+
+async function encode([row]) {
+  return Buffer.from(JSON.stringify(row ? await present(row) : null));
+}
+
+/**
+ * Today's item as JSON, which every tier may read: the devotion of `today`, or else the latest
+ * before it. Members who share a read share its encoding.
+ */
+export async function currentDevotionJson(db, today) {
+  const rows = await readCurrent(db, { today });
+  return encoded.get(rows) ?? encoded.set(rows, encode(rows)).get(rows);
 }
 
 /** The refusal of a locked one carries its outline, so that a shared link can show what it is. */

@@ -8,8 +8,10 @@ import { streakOf } from '../streak/queries.js';
 import { archivePage, monthsUntil, seriesUntil } from './archive.js';
 import { addFavourite, favouriteIds, removeFavourite } from './favourites.js';
 import { devotionAccess, readerOf } from './queries.js';
-import { currentDevotion, openDevotion } from './reading.js';
+import { currentDevotionJson, openDevotion } from './reading.js';
 import { syncCopies } from './sync.js';
+
+const DEVOTION_FIELD = Buffer.from('{"devotion":');
 
 const about = (summary, schema) => ({ schema: { summary, ...schema } });
 const whole = (items) => ({ items, next: null });
@@ -21,14 +23,20 @@ export default async function devotionRoutes(app) {
   app.get(
     '/today',
     about("Today's devotion, the streak and the next event"),
-    async ({ member }) => {
+    async ({ member }, reply) => {
       const date = todayOf(member);
       const [devotion, streak, nextEvent] = await Promise.all([
-        currentDevotion(db, date),
+        currentDevotionJson(db, date),
         streakOf(app, member),
         nextEventFor(app, member),
       ]);
-      return { date, devotion, streak, nextEvent };
+      const own = JSON.stringify({ date, streak, nextEvent });
+      reply.type('application/json; charset=utf-8');
+      return Buffer.concat([
+        DEVOTION_FIELD,
+        devotion,
+        Buffer.from(`,${own.slice(1)}`),
+      ]);
     },
   );
 
