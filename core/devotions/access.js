@@ -4,6 +4,10 @@ import { mayUse } from '../tiers.js';
 /** How many days after today a phone may hold, unseen, for offline mornings. */
 export const DAYS_AHEAD = 7;
 
+/** Oldest first. */
+export const byDate = (a, b) =>
+  (a.publishDate > b.publishDate) - (a.publishDate < b.publishDate);
+
 /** Today's item: the devotion of that date or, if staff missed the day, the latest before it. */
 export const currentOf = (devotions, today) =>
   devotions

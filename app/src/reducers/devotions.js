@@ -1,6 +1,6 @@
 import { createSlice } from '@reduxjs/toolkit';
 
-import { outlineOf } from '../../../core/devotions/access';
+import { byDate, outlineOf } from '../../../core/devotions/access';
 import { devotionsApi } from '../api/endpoints/devotions';
 import { writeAccepted } from '../api/outbox';
 
@@ -58,7 +58,7 @@ const devotions = createSlice({
         released.map(({ id }) => id),
       );
       state.outlines = [...released.map(outlineOf), ...state.outlines]
-        .sort((a, b) => b.publishDate.localeCompare(a.publishDate))
+        .sort((a, b) => byDate(b, a))
         .slice(0, MOST_OUTLINES);
     },
   },
@@ -121,10 +121,22 @@ const listening = createSlice({
   },
 });
 
+const todayNotices = createSlice({
+  name: 'todayNotices',
+  initialState: { dismissed: null },
+  reducers: {
+    noticeDismissed(state, { payload: key }) {
+      state.dismissed = key;
+    },
+  },
+});
+
+export const { noticeDismissed } = todayNotices.actions;
 export const { copiesReleased } = devotions.actions;
 export const { rateChanged } = listening.actions;
 
 export default [
   { slice: devotions, lifetime: 'cache' },
+  { slice: todayNotices, lifetime: 'cache' },
   { slice: listening, lifetime: 'device' },
 ];

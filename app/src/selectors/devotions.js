@@ -22,6 +22,10 @@ export const selectCurrentDevotion = createSelector(
   currentOf,
 );
 
+/** Whether the server has been heard today, so that a day with no devotion really has none. */
+export const selectHasHeardToday = (state) =>
+  state.devotions.serverDate >= selectToday(state);
+
 /** Where the member stands, as `accessTo` takes it. */
 export const selectReader = createSelector(
   [

@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
 
-import { HOUR } from '../../../core/dates';
+import { addDays, HOUR, localDate } from '../../../core/dates';
 import { daysInRuns } from '../../../core/streak/calendar';
 import { withOffset } from '../../../core/streak/marks';
 import { EMPTY_TALLY, streakAt } from '../../../core/streak/rule';
@@ -81,9 +81,29 @@ export const selectStreakSettings = createSelector(
     ),
 );
 
-export const selectRecentDays = createSelector([selectRecentMarks], daysInRuns);
+/** Yesterday, for a traveller who has landed with the streak standing and has yet to read. Else null. */
+export const selectDayInTheAir = createSelector(
+  [selectStreak, selectMoment],
+  ({ current, lastDate }, moment) => {
+    const yesterday = addDays(localDate(moment.now, moment.zone), -1);
+    return current > 0 && lastDate < yesterday ? yesterday : null;
+  },
+);
 
-export const selectAllDays = createSelector([selectAllMarks], daysInRuns);
+function daysOf(marks, inTheAir) {
+  const days = daysInRuns(marks);
+  return inTheAir ? days.set(inTheAir, 'travel') : days;
+}
+
+export const selectRecentDays = createSelector(
+  [selectRecentMarks, selectDayInTheAir],
+  daysOf,
+);
+
+export const selectAllDays = createSelector(
+  [selectAllMarks, selectDayInTheAir],
+  daysOf,
+);
 
 export const selectIsDayRead = (state, date) =>
   selectRecentDays(state).get(date) === 'read';

@@ -24,11 +24,8 @@ export const syncCopies = () => async (dispatch, getState) => {
   const { data } = await dispatch(
     syncDevotions.initiate(held, { track: false }),
   );
-  if (!data) {
-    return;
-  }
-  const hasChanged = data.items.length + data.dropped.length > 0;
-  if (hasChanged || getState().devotions.outlines.length === 0) {
+  // The sync speaks only of copies, and staff may have changed a devotion held by its title alone.
+  if (data) {
     await dispatch(fetchNow(recentDevotions));
   }
 };

@@ -1,5 +1,6 @@
 import { useState } from 'react';
 
+import Presence from '../../components/Presence';
 import Notifier from '../../device/Notifier';
 
 import ReminderPrimer from './ReminderPrimer';
@@ -17,6 +18,10 @@ export default function useReminderPermission() {
 
   return {
     askToRemind,
-    primer: asking && <ReminderPrimer onClose={asking.answered} />,
+    primer: (
+      <Presence>
+        {asking && <ReminderPrimer onClose={asking.answered} />}
+      </Presence>
+    ),
   };
 }

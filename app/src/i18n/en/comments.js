@@ -9,6 +9,7 @@ export default {
     offline: 'You are offline. Comments will be back when you reconnect.',
     none: 'No comments yet',
     noneHint: 'What stayed with you from this reading?',
+    noneToRead: 'What others share about this reading will show here.',
     earlier: 'Show earlier comments',
     amen: 'Amen',
     amens: 'Amen · {{count, number}}',

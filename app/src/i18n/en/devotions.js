@@ -2,8 +2,23 @@ export default {
   today: {
     title: 'Today',
     open: 'Open {{title}}',
-    respond: 'Comments and journal',
     newDay: 'A new day has begun. Tap for its devotion.',
+    missedDay: {
+      unpublished:
+        'There is no new devotion yet today. Reading this one counts for today.',
+      samples:
+        'The sample devotions end here, and reading this one again still counts. Staff publish new ones from Admin.',
+      offline:
+        'Today’s devotion will arrive when you reconnect. Reading this one counts for today.',
+      staff: 'Today has no devotion, so members see this one. Tap to write it.',
+    },
+    ending: {
+      trial: 'Your free trial ends on {{day}}',
+      trial_today: 'Your free trial ends today',
+      expired: 'Your time with {{tier}} has ended',
+      kept: 'The daily devotion stays free, and all you wrote stays yours.',
+      dismiss: 'Dismiss',
+    },
     empty: {
       title: 'The first devotion is on its way',
       message: 'It will be here as soon as it is published.',
@@ -16,6 +31,7 @@ export default {
     title: 'Devotion',
     minutes: '{{count}} min read',
     seriesLine: 'Day {{seriesDay}} of {{seriesLength}} · {{series}}',
+    nextInSeries: 'Next: day {{day}} of {{length}}',
     sample: 'Sample',
     markRead: 'Mark as read',
     isRead: 'Marked as read',
@@ -72,12 +88,18 @@ export default {
     isRead: 'Read',
     isLocked: 'Locked',
     isFavourite: 'Favourite',
+    isOutOfReach: 'Not saved on this device',
+    clearFilters: 'Clear filters',
     empty: {
       all: {
         title: 'Nothing here yet',
         message: 'Each devotion joins the archive on its day.',
       },
-      filtered: {
+      narrowed: {
+        title: 'Nothing found',
+        message: 'No devotion fits all that you have chosen.',
+      },
+      searched: {
         title: 'Nothing found',
         message: 'Try a word from the title, or a book such as Psalms.',
       },

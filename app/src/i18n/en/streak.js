@@ -10,6 +10,7 @@ export default {
     welcome_one: 'Welcome back. Your first day in the Word still counts.',
     welcome_other:
       'Welcome back. Your {{count, number}} days in the Word still count.',
+    landed: 'Welcome to a new time zone. Your streak came with you.',
     sentence: {
       new: 'Every walk begins with one morning. Yours can begin today.',
       returning_one:
@@ -29,6 +30,7 @@ export default {
     },
     nextMilestone: 'Next milestone: {{count, number}} days',
     toGo: '{{count, number}} to go',
+    readToday: 'You have read today.',
     lastRead: 'Last read {{date}}',
     year: {
       title: '{{year}} at a glance',
@@ -44,7 +46,7 @@ export default {
       journal: 'Your journal entry',
       restored: 'Restored by the ministry',
       travel:
-        'You were travelling east, so this day did not break your streak.',
+        'This day was lost to time zones as you travelled, so it did not break your streak.',
       unread: 'Nothing was marked on this day.',
       unreadToday: 'Today’s reading is here when you are ready.',
       readToday: 'Go to today’s devotion',
@@ -80,6 +82,9 @@ export default {
     nudge: 'Evening nudge',
     nudgeHint: 'Only if the day is still unread.',
     nudgeTime: 'Nudge time',
+    onTime: 'Get reminders on the minute',
+    onTimeHint:
+      'Allow “Alarms & reminders”, or Android may delay them by up to an hour.',
     dailyWebHint: 'Comes from the app on your phone.',
     denied:
       'Notifications are off, so reminders cannot reach you. Tap to open Settings.',

@@ -105,3 +105,26 @@ test('a slow sync does not undo a favourite saved while it was on its way', asyn
   expect(store.getState().outbox.entries).toEqual([]);
   expect([...selectFavourites(store.getState())]).toEqual([id]);
 });
+
+test('a withdrawn devotion that was held by its title alone leaves the offline archive', async () => {
+  const store = await testStore();
+  await holdDevotions(store, TODAY, [on(0)]);
+  for (const items of [
+    [on(0), on(-1), on(-2)],
+    [on(0), on(-2)],
+  ]) {
+    fakeServer({
+      'POST /devotions/sync': {
+        date: TODAY,
+        items: [],
+        dropped: [],
+        favourites: [],
+      },
+      'GET /devotions': { items, next: null },
+    });
+    await store.dispatch(lifecycle.refresh);
+    expect(new Set(ids(selectKnownOutlines(store.getState())))).toEqual(
+      new Set(ids(items)),
+    );
+  }
+});

@@ -5,6 +5,7 @@ import { threadsOf } from '../../../../../core/comments/threads';
 import EmptyState from '../../../components/EmptyState';
 import { toastError } from '../../../components/Overlays/requests';
 import PillButton from '../../../components/PillButton';
+import Presence from '../../../components/Presence';
 import useBlocks from '../../../hooks/useBlocks';
 import usePassageSheet from '../../bible/usePassageSheet';
 import AnswerSheet from '../AnswerSheet';
@@ -15,7 +16,7 @@ import useCommentActions from './useCommentActions';
 const AT_A_TIME = 20;
 
 /** A loaded room's comments, newest first. */
-export default function Threads({ room, disabled, go }) {
+export default function Threads({ room, mayPost, disabled, go }) {
   const { t } = useTranslation('comments');
   const { isBlocked } = useBlocks();
   const { openPassage, passageSheet } = usePassageSheet(go);
@@ -73,17 +74,19 @@ export default function Threads({ room, disabled, go }) {
           compact
           drawing="comments"
           title={t('none')}
-          message={t('noneHint')}
+          message={t(mayPost ? 'noneHint' : 'noneToRead')}
         />
       )}
-      {answering && (
-        <AnswerSheet
-          {...answering}
-          text={answering.body}
-          onAnswered={room.afterWrite}
-          onClose={() => setAnswering(null)}
-        />
-      )}
+      <Presence>
+        {answering && (
+          <AnswerSheet
+            {...answering}
+            text={answering.body}
+            onAnswered={room.afterWrite}
+            onClose={() => setAnswering(null)}
+          />
+        )}
+      </Presence>
       {passageSheet}
     </>
   );

@@ -1,3 +1,4 @@
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSelector } from 'react-redux';
@@ -9,6 +10,7 @@ import ErrorState from '../../../components/ErrorState';
 import Notice from '../../../components/Notice';
 import Skeleton from '../../../components/Skeleton';
 import TierLock from '../../../components/TierLock';
+import useLeaveGuard from '../../../hooks/useLeaveGuard';
 import useRoom from '../../../hooks/useRoom';
 import { selectMayUse, selectMember } from '../../../selectors/account';
 import { selectIsOnline } from '../../../selectors/environment';
@@ -18,7 +20,7 @@ import Threads from './Threads';
 import useStyles from './styles';
 
 /** A devotion's comments under the box to write one, for a page that scrolls and pads its sides. */
-export default function CommentList({ devotionId, go }) {
+export default function CommentList({ devotionId, go, onPosted }) {
   const { t } = useTranslation('comments');
   const styles = useStyles();
   const member = useSelector(selectMember);
@@ -26,6 +28,8 @@ export default function CommentList({ devotionId, go }) {
   const isOnline = useSelector(selectIsOnline);
   const room = useRoom('devotion', devotionId);
   const post = usePostComment({ devotionId });
+  const [hasDraft, setHasDraft] = useState(false);
+  useLeaveGuard(hasDraft && mayPost);
 
   function list() {
     if (room.refusal) {
@@ -36,7 +40,9 @@ export default function CommentList({ devotionId, go }) {
       );
     }
     if (room.isLoaded) {
-      return <Threads room={room} disabled={!isOnline} go={go} />;
+      return (
+        <Threads room={room} mayPost={mayPost} disabled={!isOnline} go={go} />
+      );
     }
     return (
       isOnline &&
@@ -69,9 +75,11 @@ export default function CommentList({ devotionId, go }) {
           maxLength={COMMENT_LENGTH}
           disabled={!isOnline || Boolean(room.refusal)}
           readOnly={!isOnline}
+          onDraft={(text) => setHasDraft(text.trim() !== '')}
           onSend={async (body) => {
             await post(body);
             room.afterWrite();
+            onPosted?.();
           }}
         />
       ) : (

@@ -10,6 +10,7 @@ import {
 import EmptyState from '../../../components/EmptyState';
 import { confirm, toastError } from '../../../components/Overlays/requests';
 import PagedList from '../../../components/PagedList';
+import Presence from '../../../components/Presence';
 import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Segments from '../../../components/Segments';
@@ -96,13 +97,15 @@ export default function Inbox({ go }) {
           />
         }
       />
-      {answering && (
-        <AnswerSheet
-          {...answering}
-          devotionId={answering.place.id}
-          onClose={() => setAnswering(null)}
-        />
-      )}
+      <Presence>
+        {answering && (
+          <AnswerSheet
+            {...answering}
+            devotionId={answering.place.id}
+            onClose={() => setAnswering(null)}
+          />
+        )}
+      </Presence>
     </Screen>
   );
 }

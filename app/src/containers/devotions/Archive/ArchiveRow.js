@@ -8,7 +8,12 @@ import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import Panel from '../../../components/Panel';
 import Stack from '../../../components/Stack';
-import { selectFavourites, selectReader } from '../../../selectors/devotions';
+import {
+  selectFavourites,
+  selectOpenCopy,
+  selectReader,
+} from '../../../selectors/devotions';
+import { selectIsOnline } from '../../../selectors/environment';
 import { selectReadDevotionIds } from '../../../selectors/streak';
 import { formatDate } from '../../../utils/format';
 import seriesLine from '../seriesLine';
@@ -19,6 +24,7 @@ const MARKS = {
   isRead: { name: 'check-circle', color: 'success' },
   isFavourite: { name: 'heart', color: 'danger' },
   isLocked: { name: 'lock-outline', color: 'muted' },
+  isOutOfReach: { name: 'cloud-off-outline', color: 'muted' },
 };
 
 export default function ArchiveRow({ outline, go }) {
@@ -26,10 +32,15 @@ export default function ArchiveRow({ outline, go }) {
   const styles = useStyles();
   const reader = useSelector(selectReader);
   const { id, publishDate, title, scriptureRefs, series, sample } = outline;
+  const isLocked = accessTo(outline, reader) === 'locked';
   const standing = {
     isRead: useSelector((state) => selectReadDevotionIds(state).has(id)),
     isFavourite: useSelector((state) => selectFavourites(state).has(id)),
-    isLocked: accessTo(outline, reader) === 'locked',
+    isLocked,
+    isOutOfReach: useSelector(
+      (state) =>
+        !isLocked && !selectIsOnline(state) && !selectOpenCopy(state, id),
+    ),
   };
   const marks = Object.keys(MARKS).filter((mark) => standing[mark]);
   const isToday = publishDate === reader.today;

@@ -3,11 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, View } from 'react-native';
 import { useSelector } from 'react-redux';
 
-import {
-  useArchiveMonthsQuery,
-  useArchiveSeriesQuery,
-} from '../../../api/endpoints/devotions';
 import Chip from '../../../components/Chip';
+import Presence from '../../../components/Presence';
 import SearchField from '../../../components/SearchField';
 import useGo from '../../../hooks/useGo';
 import { selectMayUse } from '../../../selectors/account';
@@ -16,6 +13,7 @@ import { formatDate } from '../../../utils/format';
 
 import ChoiceSheet from './ChoiceSheet';
 import useStyles from './styles';
+import { useMonths, useSeries } from './useChoices';
 
 const monthName = (month) => formatDate(`${month}-01`, 'month');
 
@@ -25,7 +23,7 @@ function Months(props) {
     <ChoiceSheet
       title={t('month')}
       allLabel={t('allMonths')}
-      query={useArchiveMonthsQuery()}
+      query={useMonths()}
       describe={({ month, length }) => ({
         value: month,
         title: monthName(month),
@@ -43,7 +41,7 @@ function Series(props) {
     <ChoiceSheet
       title={t('series')}
       allLabel={t('allSeries')}
-      query={useArchiveSeriesQuery()}
+      query={useSeries()}
       describe={({ name, length, firstDate }) => ({
         value: name,
         title: name,
@@ -104,16 +102,18 @@ export default function Filters({ filters, onChange }) {
           }
         />
       </ScrollView>
-      {Choices && (
-        <Choices
-          value={filters[choosing]}
-          onChoose={(value) => {
-            onChange({ [choosing]: value });
-            setChoosing(null);
-          }}
-          onClose={() => setChoosing(null)}
-        />
-      )}
+      <Presence>
+        {Choices && (
+          <Choices
+            value={filters[choosing]}
+            onChoose={(value) => {
+              onChange({ [choosing]: value });
+              setChoosing(null);
+            }}
+            onClose={() => setChoosing(null)}
+          />
+        )}
+      </Presence>
     </View>
   );
 }

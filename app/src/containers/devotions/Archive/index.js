@@ -1,23 +1,37 @@
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSelector } from 'react-redux';
 
 import AppText from '../../../components/AppText';
 import EmptyState from '../../../components/EmptyState';
 import OfflineBanner from '../../../components/OfflineBanner';
 import PagedList from '../../../components/PagedList';
 import Screen from '../../../components/Screen';
+import { selectIsOnline } from '../../../selectors/environment';
 import { formatDate } from '../../../utils/format';
+import useOutlines from '../useOutlines';
 
 import ArchiveRow from './ArchiveRow';
 import Filters from './Filters';
 import useStyles from './styles';
-import useArchive from './useArchive';
 
 const kindOf = (row) => (row.month ? 'month' : 'devotion');
 
+/** Puts `{ id, month }` before each month's devotions. */
+const underMonths = (outlines) =>
+  outlines.flatMap((item, index) => {
+    const month = item.publishDate.slice(0, 7);
+    return outlines[index - 1]?.publishDate.startsWith(month)
+      ? [item]
+      : [{ id: month, month }, item];
+  });
+
 function emptinessOf({ search, month, series, favourites }) {
-  if (search || month || series) {
-    return ['filtered', 'search'];
+  if (month || series || (search && favourites)) {
+    return ['narrowed', 'search'];
+  }
+  if (search) {
+    return ['searched', 'search'];
   }
   return favourites ? ['favourites', 'journal'] : ['all', 'bible'];
 }
@@ -32,7 +46,9 @@ export default function Archive({ series, go }) {
       Object.fromEntries(Object.entries(chosen).filter(([, value]) => value)),
     [chosen],
   );
-  const { rows, query, isOnline } = useArchive(filters);
+  const isOnline = useSelector(selectIsOnline);
+  const { outlines, query } = useOutlines(filters);
+  const rows = useMemo(() => underMonths(outlines), [outlines]);
   const [emptiness, drawing] = emptinessOf(filters);
 
   return (
@@ -73,6 +89,13 @@ export default function Archive({ series, go }) {
             drawing={drawing}
             title={t(`empty.${emptiness}.title`)}
             message={t(`empty.${emptiness}.message`)}
+            action={
+              emptiness === 'narrowed' && {
+                label: t('clearFilters'),
+                kind: 'secondary',
+                onPress: () => setChosen({ search: filters.search }),
+              }
+            }
           />
         }
       />

@@ -12,6 +12,7 @@ import KeyPassage from '../KeyPassage';
 
 import Hero from './Hero';
 import useStyles from './styles';
+import useFavouriteAction from './useFavouriteAction';
 
 /** Title, date and key verse, which come from the outline and the bundled Bible, over the lock. */
 export default function LockedDevotion({ outline, go }) {
@@ -21,11 +22,13 @@ export default function LockedDevotion({ outline, go }) {
   const { openPassage, passageSheet } = usePassageSheet(go);
   const [reference] = outline.scriptureRefs;
   const { verses } = useVerses(reference);
+  const { heart, isFavourite } = useFavouriteAction(outline.id);
   const upgrade = () => go.paywall({ tier: 'silver' });
   return (
     <Screen
       title={t('title')}
       onBack={go.back}
+      actions={[isFavourite && heart]}
       palette={palette}
       background="card"
       width="full"

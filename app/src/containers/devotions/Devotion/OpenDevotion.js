@@ -1,59 +1,44 @@
-import { useRef, useState } from 'react';
+import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { useDispatch, useSelector } from 'react-redux';
+import { useSelector } from 'react-redux';
 
-import { setFavourite } from '../../../actions/devotions';
-import { toast } from '../../../components/Overlays/requests';
 import Screen from '../../../components/Screen';
 import useReadingSettings from '../../../hooks/useReadingSettings';
-import { selectMayUse } from '../../../selectors/account';
-import { selectFavourites } from '../../../selectors/devotions';
-import ReadingSettings from '../../bible/ReadingSettings';
+import { selectReader } from '../../../selectors/devotions';
+import { useLayout } from '../../../theme';
 import CommentList from '../../comments/CommentList';
 import JournalButton from '../../writing/JournalButton';
 import DevotionText from '../DevotionText';
 import ReadingBar from '../ReadingBar';
-import ShareVerse from '../ShareVerse';
 import useReading from '../useReading';
+import useReadingTools from '../useReadingTools';
 
 import Hero from './Hero';
+import NextInSeries from './NextInSeries';
 import useStyles from './styles';
+import useFavouriteAction from './useFavouriteAction';
 
-function useFavouriteAction(id, go) {
-  const { t } = useTranslation('devotion');
-  const dispatch = useDispatch();
-  const isFavourite = useSelector(selectFavourites).has(id);
-  const mayAdd = useSelector((state) => selectMayUse(state, 'silver'));
-  return {
-    icon: isFavourite ? 'heart' : 'heart-outline',
-    label: t(isFavourite ? 'removeFavourite' : 'addFavourite'),
-    onPress: () =>
-      isFavourite || mayAdd
-        ? dispatch(setFavourite(id, !isFavourite))
-        : toast(t('favouritesLocked'), {
-            action: {
-              label: t('lock.action'),
-              onPress: () => go.paywall({ tier: 'silver' }),
-            },
-          }),
-  };
-}
+/** The comments take this much of the window even before they load, so that the page can open on them. */
+const COMMENTS_SHARE = 0.6;
 
 export default function OpenDevotion({ devotion, at, go }) {
   const { t } = useTranslation('devotion');
   const styles = useStyles();
+  const { height } = useLayout();
   const { palette } = useReadingSettings();
+  const { currentDate } = useSelector(selectReader);
   const reading = useReading(devotion);
-  const [sheet, setSheet] = useState(null);
-  const close = () => setSheet(null);
+  const tools = useReadingTools(devotion);
+  const { heart } = useFavouriteAction(devotion.id);
 
-  const reply = useRef(null);
-  const hasPlaced = useRef(at !== 'end');
+  const comments = useRef(null);
+  const showComments = () => reading.follow(comments.current);
+  const hasPlaced = useRef(at !== 'comments');
   function placeOnce() {
     if (!hasPlaced.current) {
       hasPlaced.current = true;
-      reading.follow(reply.current);
+      showComments();
     }
   }
 
@@ -61,19 +46,7 @@ export default function OpenDevotion({ devotion, at, go }) {
     <Screen
       title={t('title')}
       onBack={go.back}
-      actions={[
-        useFavouriteAction(devotion.id, go),
-        devotion.passage && {
-          icon: 'share-variant-outline',
-          label: t('common:share'),
-          onPress: () => setSheet('share'),
-        },
-        {
-          icon: 'format-size',
-          label: t('bible:settings.title'),
-          onPress: () => setSheet('settings'),
-        },
-      ]}
+      actions={[heart, ...tools.actions]}
       palette={palette}
       background="card"
       width="full"
@@ -86,20 +59,29 @@ export default function OpenDevotion({ devotion, at, go }) {
         <View style={[styles.column, styles.page]}>
           <DevotionText
             reading={reading}
-            reply={
-              <View ref={reply} collapsable={false}>
-                <JournalButton devotion={devotion} />
-              </View>
-            }
+            reply={<JournalButton devotion={devotion} />}
           />
-          <View style={styles.comments}>
-            <CommentList devotionId={devotion.id} go={go} />
+          {devotion.series && devotion.publishDate < currentDate ? (
+            <NextInSeries devotion={devotion} />
+          ) : null}
+          <View
+            ref={comments}
+            collapsable={false}
+            style={[
+              styles.comments,
+              at === 'comments' && { minHeight: height * COMMENTS_SHARE },
+            ]}
+          >
+            <CommentList
+              devotionId={devotion.id}
+              go={go}
+              onPosted={showComments}
+            />
           </View>
         </View>
       </View>
       {reading.passageSheet}
-      <ReadingSettings visible={sheet === 'settings'} onClose={close} />
-      {sheet === 'share' && <ShareVerse devotion={devotion} onClose={close} />}
+      {tools.sheets}
     </Screen>
   );
 }

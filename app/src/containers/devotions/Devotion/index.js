@@ -53,7 +53,7 @@ function OneDevotion({ id, at, go }) {
   );
 }
 
-/** With `at: 'end'` it opens where the teaching ends. */
+/** With `at: 'comments'` it opens on them. */
 export default function Devotion(props) {
   return <OneDevotion key={props.id} {...props} />;
 }

@@ -1,8 +1,8 @@
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import AppText from '../../../components/AppText';
 import GlyphButton from '../../../components/GlyphButton';
+import ProgressBar from '../../../components/ProgressBar';
 import Stack from '../../../components/Stack';
 import Tappable from '../../../components/Tappable';
 
@@ -12,19 +12,9 @@ export default function Player({ listening }) {
   const { t } = useTranslation('listen');
   const styles = useStyles();
   const { isPlaying, progress, rate, previous, next } = listening;
-  const percent = Math.round(progress * 100);
   return (
     <Stack>
-      <View
-        role="progressbar"
-        aria-label={t('progress')}
-        aria-valuemin={0}
-        aria-valuemax={100}
-        aria-valuenow={percent}
-        style={styles.track}
-      >
-        <View style={[styles.heard, { width: `${percent}%` }]} />
-      </View>
+      <ProgressBar label={t('progress')} value={progress} />
       <Stack row gap="xs" justify="space-between">
         <Tappable
           label={t('changeRate', { rate })}

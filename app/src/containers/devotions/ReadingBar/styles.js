@@ -1,6 +1,6 @@
 import { makeStyles } from '../../../theme';
 
-export default makeStyles(({ colors, radius, size, space }) => ({
+export default makeStyles(({ colors, radius, size }) => ({
   listen: {
     width: size.button,
     height: size.button,
@@ -10,11 +10,4 @@ export default makeStyles(({ colors, radius, size, space }) => ({
   },
   mark: { flex: 1 },
   rate: { justifyContent: 'center' },
-  track: {
-    height: space.xs,
-    borderRadius: radius.pill,
-    backgroundColor: colors.line,
-    overflow: 'hidden',
-  },
-  heard: { height: '100%', backgroundColor: colors.brand },
 }));

@@ -4,8 +4,8 @@ import { displayReference } from '../../../../../core/bible/passages';
 import { quotableOf } from '../../../../../core/devotions/reading';
 import { useConfigQuery } from '../../../api/endpoints/account';
 import { devotionPath } from '../../../api/endpoints/devotions';
-import SharePicture from '../../../components/SharePicture';
 import { SERVER_URL } from '../../../utils/serverUrl';
+import ShareSheet from '../ShareSheet';
 
 /** Characters of scripture that still read well in a picture. */
 const ROOM = 260;
@@ -18,7 +18,7 @@ export default function ShareVerse({ devotion, onClose }) {
   const quoted = quotableOf(passage, ROOM);
   const reference = displayReference(quoted.reference);
   return (
-    <SharePicture
+    <ShareSheet
       title={t('share.title')}
       name={`verse-${publishDate}`}
       picture={{

@@ -3,6 +3,7 @@ import NextEventCard from '../../events/NextEventCard';
 import StreakCard from '../../streak/StreakCard';
 import WaitingMilestone from '../../streak/WaitingMilestone';
 
+import MembershipEnding from './MembershipEnding';
 import useHasPainted from './useHasPainted';
 
 /** The rest of Today, above and below the devotion. */
@@ -13,6 +14,7 @@ export default function AroundDevotion({ go, children }) {
       <LiveBanner />
       <StreakCard onPress={go.streak} />
       <WaitingMilestone />
+      <MembershipEnding />
       {children}
       {hasPainted && <NextEventCard />}
     </>

@@ -1,6 +1,6 @@
 import { makeStyles } from '../../../theme';
 
-export default makeStyles(({ space }) => ({
+export default makeStyles(({ colors, space }) => ({
   head: {
     flexDirection: 'row',
     alignItems: 'flex-start',
@@ -10,5 +10,9 @@ export default makeStyles(({ space }) => ({
   },
   heading: { flex: 1 },
   text: { cursor: 'auto' },
-  respond: { paddingLeft: space.sm },
+  comments: {
+    paddingLeft: space.sm,
+    borderTopWidth: 1,
+    borderTopColor: colors.line,
+  },
 }));

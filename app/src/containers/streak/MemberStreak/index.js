@@ -8,6 +8,7 @@ import AppText from '../../../components/AppText';
 import ListRow from '../../../components/ListRow';
 import Loaded from '../../../components/Loaded';
 import Panel from '../../../components/Panel';
+import Presence from '../../../components/Presence';
 import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
 import { zoneOrOwn } from '../../../utils/clock';
@@ -62,13 +63,15 @@ function ReadDays({ member, today, streak, marks, restoredDays }) {
           </Panel>
         </Section>
       )}
-      {chosen && (
-        <RestoreSheet
-          id={member.id}
-          date={chosen}
-          onClose={() => setChosen(null)}
-        />
-      )}
+      <Presence>
+        {chosen && (
+          <RestoreSheet
+            id={member.id}
+            date={chosen}
+            onClose={() => setChosen(null)}
+          />
+        )}
+      </Presence>
     </>
   );
 }

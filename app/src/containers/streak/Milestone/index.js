@@ -1,4 +1,4 @@
-import { lazy, Suspense, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, ScrollView, View } from 'react-native';
 
@@ -9,14 +9,14 @@ import AppText from '../../../components/AppText';
 import Layer from '../../../components/Layer';
 import Overlays from '../../../components/Overlays';
 import PillButton from '../../../components/PillButton';
+import Presence from '../../../components/Presence';
 import Stack from '../../../components/Stack';
 import Sunrise from '../../../components/Sunrise';
 import useVerses from '../../../hooks/useVerses';
+import ShareSheet from '../../devotions/ShareSheet';
 import { growthAt } from '../growth';
 
 import useStyles from './styles';
-
-const SharePicture = lazy(() => import('../../../components/SharePicture'));
 
 export const milestoneName = (t, days) =>
   days % 365
@@ -69,21 +69,23 @@ export default function Milestone({ days, onClose }) {
           <PillButton kind="quiet" label={t('continue')} onPress={onClose} />
         </Stack>
       </ScrollView>
-      {isSharing && (
-        <Suspense>
-          <SharePicture
+      <Presence>
+        {isSharing && (
+          <ShareSheet
             title={t('milestone.share')}
             name={`${days}-days`}
             picture={{
-              sentence: verse ? `${verse}\n${reference}` : reference,
+              sentence: verse ?? '',
               caption: name,
-              signature: config?.ministry.name,
+              signature: [reference, config?.ministry.name]
+                .filter(Boolean)
+                .join('  ·  '),
               growth: growthAt(days),
             }}
             onClose={() => setSharing(false)}
           />
-        </Suspense>
-      )}
+        )}
+      </Presence>
     </Layer>
   );
 }

@@ -3,12 +3,16 @@ import { useDispatch, useSelector } from 'react-redux';
 
 import { changeStreakSettings } from '../../../actions/streak';
 import { useChangeProfileMutation } from '../../../api/endpoints/account';
+import ListRow from '../../../components/ListRow';
 import { toastError } from '../../../components/Overlays/requests';
 import Panel from '../../../components/Panel';
 import Section from '../../../components/Section';
 import Notifier from '../../../device/Notifier';
 import { selectMember } from '../../../selectors/account';
-import { selectStreakSettings } from '../../../selectors/streak';
+import {
+  selectNotifyPermission,
+  selectStreakSettings,
+} from '../../../selectors/streak';
 import TimedSwitch from '../TimedSwitch';
 import useReminderPermission from '../useReminderPermission';
 
@@ -24,6 +28,8 @@ export default function ReminderSettings() {
   const dispatch = useDispatch();
   const { reminderTime } = useSelector(selectMember);
   const { nudgeTime } = useSelector(selectStreakSettings);
+  const isWanted = Boolean(reminderTime || nudgeTime);
+  const isAllowed = useSelector(selectNotifyPermission) === 'granted';
   const [changeProfile] = useChangeProfileMutation();
   const { askToRemind, primer } = useReminderPermission();
 
@@ -45,10 +51,7 @@ export default function ReminderSettings() {
 
   return (
     <Section title={t('title')}>
-      <PermissionHint
-        isWanted={Boolean(reminderTime || nudgeTime)}
-        onAsk={askToRemind}
-      />
+      <PermissionHint isWanted={isWanted} onAsk={askToRemind} />
       <Panel flush>
         <TimedSwitch
           icon="bell-outline"
@@ -71,6 +74,14 @@ export default function ReminderSettings() {
           />
         ) : (
           reminderTime && <CalendarOffer time={reminderTime} />
+        )}
+        {isWanted && isAllowed && Notifier.openTimingSettings && (
+          <ListRow
+            icon="alarm"
+            title={t('onTime')}
+            subtitle={t('onTimeHint')}
+            onPress={Notifier.openTimingSettings}
+          />
         )}
       </Panel>
       {primer}

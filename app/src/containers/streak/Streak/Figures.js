@@ -1,6 +1,5 @@
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { perfectWeeks } from '../../../../../core/streak/calendar';
 import {
@@ -10,6 +9,8 @@ import {
 import AppText from '../../../components/AppText';
 import ListRow from '../../../components/ListRow';
 import Panel from '../../../components/Panel';
+import Presence from '../../../components/Presence';
+import ProgressBar from '../../../components/ProgressBar';
 import Stack from '../../../components/Stack';
 import { firstWeekday } from '../../../utils/locale';
 import Milestone, { milestoneName } from '../Milestone';
@@ -19,13 +20,15 @@ import useStyles from './styles';
 
 export default function Figures({
   streak: { current, longest, totalDays },
+  celebrated,
   days,
 }) {
   const { t } = useTranslation('streak');
   const styles = useStyles();
   const [isCelebrating, setCelebrating] = useState(false);
   const weeks = useMemo(() => perfectWeeks(days, firstWeekday()), [days]);
-  const next = nextMilestone(current);
+  // Each is celebrated once, so after a break the next is the first that is still new.
+  const next = nextMilestone(Math.max(current, celebrated));
   const reached = lastMilestone(longest);
   return (
     <Panel flush>
@@ -42,11 +45,10 @@ export default function Figures({
               {t('toGo', { count: next - current })}
             </AppText>
           </Stack>
-          <View aria-hidden style={styles.track}>
-            <View
-              style={[styles.progress, { width: `${(100 * current) / next}%` }]}
-            />
-          </View>
+          <ProgressBar
+            label={t('nextMilestone', { count: next })}
+            value={current / next}
+          />
         </Stack>
       </Stack>
       {reached > 0 && (
@@ -58,9 +60,11 @@ export default function Figures({
           onPress={() => setCelebrating(true)}
         />
       )}
-      {isCelebrating && (
-        <Milestone days={reached} onClose={() => setCelebrating(false)} />
-      )}
+      <Presence>
+        {isCelebrating && (
+          <Milestone days={reached} onClose={() => setCelebrating(false)} />
+        )}
+      </Presence>
     </Panel>
   );
 }

@@ -6,6 +6,7 @@ import { useDispatch, useSelector } from 'react-redux';
 import { changeStreakSettings } from '../../../actions/streak';
 import AppText from '../../../components/AppText';
 import Panel from '../../../components/Panel';
+import Presence from '../../../components/Presence';
 import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import SwitchRow from '../../../components/SwitchRow';
@@ -38,7 +39,7 @@ export default function Streak({ go }) {
   const streak = useSelector(selectStreak);
   const days = useSelector(selectAllDays);
   const today = useSelector(selectToday);
-  const { hideNumbers } = useSelector(selectStreakSettings);
+  const { celebrated, hideNumbers } = useSelector(selectStreakSettings);
   const isQuiet = !useSelector(selectKnowsStreak) || hideNumbers;
   const history = useFreshHistory();
   const calendar = useCalendarRange({ days, today });
@@ -75,12 +76,14 @@ export default function Streak({ go }) {
       >
         {standing === 'running' && (
           <AppText color="onDawn">
-            {t('lastRead', { date: formatDate(streak.lastDate, 'weekday') })}
+            {days.get(today) === 'read'
+              ? t('readToday')
+              : t('lastRead', { date: formatDate(streak.lastDate, 'weekday') })}
           </AppText>
         )}
       </StreakHero>
       <View style={styles.body} onLayout={noteTop('body')}>
-        {!isQuiet && <Figures streak={streak} days={days} />}
+        {!isQuiet && <Figures {...{ streak, celebrated, days }} />}
         <Panel style={styles.calendar} onLayout={noteTop('month')}>
           <RunCalendar
             days={days}
@@ -109,13 +112,15 @@ export default function Streak({ go }) {
           />
         </Panel>
       </View>
-      {chosenDay && (
-        <DayDetail
-          date={chosenDay}
-          go={go}
-          onClose={() => setChosenDay(null)}
-        />
-      )}
+      <Presence>
+        {chosenDay && (
+          <DayDetail
+            date={chosenDay}
+            go={go}
+            onClose={() => setChosenDay(null)}
+          />
+        )}
+      </Presence>
     </Screen>
   );
 }

@@ -1,6 +1,6 @@
 import { makeStyles } from '../../../theme';
 
-export default makeStyles(({ colors, radius, size, space }) => ({
+export default makeStyles(({ colors, size, space }) => ({
   body: {
     alignSelf: 'center',
     width: '100%',
@@ -9,16 +9,5 @@ export default makeStyles(({ colors, radius, size, space }) => ({
     padding: space.md,
   },
   calendar: { paddingHorizontal: space.sm, paddingVertical: space.sm },
-  track: {
-    height: space.sm,
-    borderRadius: radius.pill,
-    overflow: 'hidden',
-    backgroundColor: colors.line,
-  },
-  progress: {
-    height: '100%',
-    borderRadius: radius.pill,
-    backgroundColor: colors.live,
-  },
   last: { borderTopWidth: 1, borderTopColor: colors.line },
 }));

@@ -8,6 +8,7 @@ import Glyph from '../../../components/Glyph';
 import Panel from '../../../components/Panel';
 import { selectToday } from '../../../selectors/environment';
 import {
+  selectDayInTheAir,
   selectKnowsStreak,
   selectRecentDays,
   selectStreak,
@@ -27,6 +28,7 @@ export default function StreakCard({ onPress }) {
   const streak = useSelector(selectStreak);
   const days = useSelector(selectRecentDays);
   const today = useSelector(selectToday);
+  const hasLanded = Boolean(useSelector(selectDayInTheAir));
   const { hideNumbers } = useSelector(selectStreakSettings);
   const isQuiet = !useSelector(selectKnowsStreak) || hideNumbers;
 
@@ -35,7 +37,9 @@ export default function StreakCard({ onPress }) {
     ? t('thisWeek')
     : t('count', { count: streak.current });
   const welcome =
-    standing === 'returning' && t('welcome', { count: streak.totalDays });
+    standing === 'returning'
+      ? t('welcome', { count: streak.totalDays })
+      : hasLanded && !isQuiet && t('landed');
   const week = weekOf(today, firstWeekday());
   const read = week
     .filter((date) => days.get(date) === 'read')

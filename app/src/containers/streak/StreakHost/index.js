@@ -5,6 +5,7 @@ import { useDispatch, useSelector } from 'react-redux';
 
 import { endCheer } from '../../../actions/streak';
 import { toast } from '../../../components/Overlays/requests';
+import Presence from '../../../components/Presence';
 import Notifier from '../../../device/Notifier';
 import { selectToday } from '../../../selectors/environment';
 import {
@@ -79,9 +80,11 @@ export default function StreakHost() {
       {cheer && Cheer && (
         <MarkCheer key={cheer.readAt} cheer={cheer} Cheer={Cheer} />
       )}
-      {milestone && (
-        <Milestone days={milestone} onClose={() => setMilestone(null)} />
-      )}
+      <Presence>
+        {milestone && (
+          <Milestone days={milestone} onClose={() => setMilestone(null)} />
+        )}
+      </Presence>
     </>
   );
 }

@@ -6,6 +6,7 @@ import { milestoneUnshown } from '../../../../../core/streak/milestones';
 import { changeStreakSettings } from '../../../actions/streak';
 import ListRow from '../../../components/ListRow';
 import Panel from '../../../components/Panel';
+import Presence from '../../../components/Presence';
 import { selectStreak, selectStreakSettings } from '../../../selectors/streak';
 import Milestone, { milestoneName } from '../Milestone';
 
@@ -18,25 +19,27 @@ export default function WaitingMilestone() {
   const cheered = useSelector((state) => state.streakMoment.cheered);
   const [shown, setShown] = useState(null);
   const days = milestoneUnshown({ current, celebrated });
-
-  if (shown) {
-    return <Milestone days={shown} onClose={() => setShown(null)} />;
-  }
   // One that a mark has just reached is about to be shown by itself.
-  if (!days || hideNumbers || days === cheered) {
-    return null;
-  }
+  const isWaiting = days && !hideNumbers && days !== cheered;
+
   return (
-    <Panel flush>
-      <ListRow
-        icon="white-balance-sunny"
-        title={milestoneName(t, days)}
-        subtitle={t('milestone.last')}
-        onPress={() => {
-          setShown(days);
-          dispatch(changeStreakSettings({ celebrated: days }));
-        }}
-      />
-    </Panel>
+    <>
+      {isWaiting && (
+        <Panel flush>
+          <ListRow
+            icon="white-balance-sunny"
+            title={milestoneName(t, days)}
+            subtitle={t('milestone.last')}
+            onPress={() => {
+              setShown(days);
+              dispatch(changeStreakSettings({ celebrated: days }));
+            }}
+          />
+        </Panel>
+      )}
+      <Presence>
+        {shown && <Milestone days={shown} onClose={() => setShown(null)} />}
+      </Presence>
+    </>
   );
 }

@@ -1,4 +1,5 @@
 import {
+  act,
   fireEvent,
   screen,
   waitForElementToBeRemoved,
@@ -11,6 +12,7 @@ import {
   devotionFactory,
   holdDevotions,
 } from '../../../../../testUtils/devotions';
+import { copiesReleased } from '../../../../reducers/devotions';
 
 const items = [
   devotionFactory('2027-05-03'),
@@ -71,4 +73,23 @@ test('typing asks the server once, after a pause', async () => {
     undefined,
     'title',
   ]);
+});
+
+test('offline it marks the devotions that cannot be opened', async () => {
+  const { store } = await open({ isOnline: false, member: { tier: 'silver' } });
+  expect(row(/Not saved/)).toBeNull();
+  await act(async () => store.dispatch(copiesReleased([items[2]])));
+  expect(row(/^Don’t fear.*Not saved on this device$/)).toBeVisible();
+  expect(row(/^Still waters.*Not saved/)).toBeNull();
+});
+
+test('offline the months on the device can be chosen, and filters that leave nothing cleared', async () => {
+  await open({ isOnline: false });
+  fireEvent.press(row('Month'));
+  fireEvent.press(row(/^April 2027/));
+  expect(row(/^Still waters/)).toBeNull();
+  search('psalm');
+  fireEvent.press(await screen.findByRole('button', { name: 'Clear filters' }));
+  expect(row(/^Still waters/)).toBeVisible();
+  expect(row(/^Don’t fear/)).toBeNull();
 });

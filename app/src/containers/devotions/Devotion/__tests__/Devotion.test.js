@@ -11,6 +11,7 @@ import {
 } from '../../../../../testUtils/devotions';
 import { memberFactory } from '../../../../../testUtils/factories';
 import { refusal } from '../../../../../testUtils/fakeServer';
+import { setFavourite } from '../../../../actions/devotions';
 import { memberReceived } from '../../../../reducers/account';
 
 const [yesterday, today, tomorrow] = [
@@ -122,4 +123,32 @@ test('a share that fails says so and leaves the sheet open', async () => {
   await press('Share link');
   expect(screen.getByText(/could not be shared/)).toBeVisible();
   expect(screen.getByRole('button', { name: 'Share link' })).toBeVisible();
+});
+
+test('a favourite that has since locked can still be removed', async () => {
+  const { store } = await open(yesterday, {
+    isOnline: false,
+    actions: [setFavourite(yesterday.id, true)],
+  });
+  await press('Remove from favourites');
+  expect(store.getState().outbox.entries.at(-1).request.method).toBe('DELETE');
+});
+
+test('a past day of a series leads to the next', async () => {
+  const [first, second, third] = [27, 28, 29].map((day, index) =>
+    devotionFactory(`2027-04-${day}`, {
+      series: 'Rest',
+      seriesDay: index + 1,
+      seriesLength: 3,
+    }),
+  );
+  const { go } = await open(second, {
+    member: { tier: 'silver' },
+    server: {
+      [`GET /devotions/${second.id}`]: second,
+      'GET /devotions': { items: [first, second, third], next: null },
+    },
+  });
+  await press(/Next: day 3 of 3/);
+  expect(go.replace.devotion).toHaveBeenCalledWith({ id: third.id });
 });

@@ -103,6 +103,68 @@ test('does not turn under someone who is reading, whose mark then counts for the
   expect(screen.getByRole('button', { name: 'Mark as read' })).toBeVisible();
 });
 
+test.each([
+  ['by itself', (store) => store.dispatch(clockRead())],
+  [
+    'at the first touch',
+    () => fireEvent.scroll(screen.UNSAFE_getAllByType(ScrollView)[0]),
+  ],
+])('after the device has slept all night, it turns %s', async (_, wake) => {
+  const { store } = await renderHolding({ isOnline: false });
+  fireEvent.scroll(screen.UNSAFE_getAllByType(ScrollView)[0]);
+  setClock('2027-05-01T07:00:00');
+  await act(async () => wake(store));
+  expect(screen.getByText(saturday.body)).toBeVisible();
+  expect(screen.queryByText(/A new day has begun/)).toBeNull();
+});
+
+test.each([
+  ['a member', friday, /There is no new devotion yet today/],
+  ['a newcomer', { ...friday, sample: true }, /sample devotions end here/],
+])('%s is told why an earlier day’s shows', async (_, latest, words) => {
+  setClock('2027-05-02T08:00:00');
+  await renderScreen(Today, { server: answer('2027-05-02', latest) });
+  expect(await screen.findByText(words)).toBeVisible();
+});
+
+test('staff are led to write the devotion that today lacks', async () => {
+  setClock('2027-05-02T08:00:00');
+  const { go } = await renderScreen(Today, {
+    member: { role: 'admin' },
+    server: answer('2027-05-02', friday),
+  });
+  fireEvent.press(await screen.findByText(/Today has no devotion/));
+  expect(go.devotionEditor).toHaveBeenCalledWith({ date: '2027-05-02' });
+});
+
+test('offline past the days held, it does not claim that nothing was published', async () => {
+  const { store } = await renderHolding({ isOnline: false });
+  await passMidnight(store);
+  expect(screen.queryByText(/counts for today/)).toBeNull();
+  setClock('2027-05-02T08:00:00');
+  await act(async () => store.dispatch(clockRead()));
+  expect(screen.getByText(/will arrive when you reconnect/)).toBeVisible();
+});
+
+test('silver journals straight from Today, where the free tier sees no lock', async () => {
+  const { go, unmount } = await renderHolding({ member: { tier: 'silver' } });
+  fireEvent.press(screen.getByText('Write in your journal'));
+  expect(go.journalEntry).toHaveBeenCalledWith({ devotionId: friday.id });
+  unmount();
+  await renderHolding({ member: { tier: 'bronze' } });
+  expect(screen.queryByText('Write in your journal')).toBeNull();
+});
+
+test('the verse is shared, and the text resized, without leaving Today', async () => {
+  await renderHolding();
+  fireEvent.press(screen.getByRole('button', { name: 'Share' }));
+  expect(await screen.findByText('Share this verse')).toBeVisible();
+  fireEvent.press(screen.getAllByRole('button', { name: 'Close' })[0]);
+  fireEvent.press(screen.getByRole('button', { name: 'Reading settings' }));
+  fireEvent.press(await screen.findByRole('button', { name: 'Larger text' }));
+  expect(screen.getByText(friday.body)).toHaveStyle({ fontSize: 20 });
+});
+
 test('follows the server when the device’s clock is slow', async () => {
   await renderScreen(Today, { server: answer('2027-05-01', saturday) });
   expect(await screen.findByText(saturday.body)).toBeVisible();

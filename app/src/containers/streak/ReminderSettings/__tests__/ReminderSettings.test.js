@@ -6,6 +6,7 @@ import ReminderSettings from '..';
 import { renderScreen } from '../../../../../testUtils';
 import { memberFactory } from '../../../../../testUtils/factories';
 import { syncReminders } from '../../../../actions/streak/reminders';
+import Notifier from '../../../../device/Notifier';
 
 const server = { 'PATCH /me': ({ data }) => memberFactory(data) };
 const open = (options) =>
@@ -58,4 +59,16 @@ test('a change that could not be saved says so and goes back', async () => {
       checked: false,
     }),
   ).toBeTruthy();
+});
+
+test('where the system may delay reminders, a row leads to its setting', async () => {
+  const openTiming = jest.fn();
+  const offered = jest
+    .spyOn(Notifier, 'openTimingSettings', 'get')
+    .mockReturnValue(openTiming);
+  system.status = 'granted';
+  await open({ member: { reminderTime: '07:00' } });
+  fireEvent.press(await screen.findByText('Get reminders on the minute'));
+  expect(openTiming).toHaveBeenCalled();
+  offered.mockRestore();
 });

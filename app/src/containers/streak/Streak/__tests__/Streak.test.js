@@ -52,3 +52,12 @@ test('a device that has never heard from the server offers a retry, and no false
   expect(await screen.findByText(/Tap to try again/)).toBeTruthy();
   expect(screen.queryByLabelText('Current streak: 0')).toBeNull();
 });
+
+test('after a break the next milestone is one that will be celebrated', async () => {
+  await renderScreen(Streak, {
+    server: streakServer({ last: '2027-03-17', length: 2, celebrated: 14 }),
+  });
+  expect(await screen.findByText('Next milestone: 30 days')).toBeTruthy();
+  expect(screen.getByText('28 to go')).toBeTruthy();
+  expect(screen.getByText('You have read today.')).toBeTruthy();
+});

@@ -50,6 +50,7 @@ test('while a reading begun before midnight can still count, the count stands', 
   });
   await passTo('2027-04-06T00:03');
   expect(screen.getByText('7 day streak')).toBeTruthy();
+  expect(screen.queryByText(/time zone/)).toBeNull();
   MockDate.set('2027-04-06T01:00');
   await act(async () => jest.advanceTimersByTime(57 * 60_000));
   expect(screen.getByText('0 day streak')).toBeTruthy();
