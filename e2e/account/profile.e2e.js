@@ -32,6 +32,7 @@ test('Acceptance check 5: the trial gives gold, and the Paywall no longer offers
   await expectGone(page, 'Start 14-day free trial');
   assert.equal((await member.ok.get('/me')).tier, 'gold');
 
+  await page.reload();
   await tap(page, 'Cancel trial');
   await expectAccessible(page);
   await tap(page, 'Yes, cancel');

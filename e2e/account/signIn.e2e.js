@@ -71,7 +71,7 @@ test('a new member gives a name, a photo and a reminder time, skips the offer an
 
   await tap(page, 'Evening');
   await expectAccessible(page);
-  await tap(page, 'Remind me');
+  await tap(page, 'Save this time');
   await expectVisible(page, 'Go a little deeper');
   await tap(page, 'Skip');
   await expectSignedIn(page);

@@ -1,9 +1,9 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 import { useSelector } from 'react-redux';
 
+import Backstage from '../components/Backstage';
 import EmptyState from '../components/EmptyState';
 import ErrorBoundary from '../components/ErrorBoundary';
 import Screen from '../components/Screen';
@@ -13,15 +13,9 @@ import { selectIsStaff } from '../selectors/account';
 import { createGo } from './go';
 import lazyScreen from './lazyScreen';
 
-const styles = StyleSheet.create({ fill: { flex: 1 } });
-
-/** On the web a tab that was left stays in the page, where the keyboard could still reach it. */
-function InertWhenLeft({ children }) {
-  return (
-    <View style={styles.fill} inert={!useIsFocused()}>
-      {children}
-    </View>
-  );
+/** A component of its own, so that a change of focus does not render the route again. */
+function AwayWhenLeft({ children }) {
+  return <Backstage away={!useIsFocused()}>{children}</Backstage>;
 }
 
 /** The server refuses a member anyway; this says why, in place of a page of errors. */
@@ -55,7 +49,7 @@ export default function screenOf(entry, screens) {
     );
     return (
       <GoContext value={go}>
-        <InertWhenLeft>
+        <AwayWhenLeft>
           <ErrorBoundary onLeave={entry.tab ? undefined : go.back}>
             {entry.staff || entry.admin ? (
               <StaffOnly go={go}>{content}</StaffOnly>
@@ -63,7 +57,7 @@ export default function screenOf(entry, screens) {
               content
             )}
           </ErrorBoundary>
-        </InertWhenLeft>
+        </AwayWhenLeft>
       </GoContext>
     );
   };

@@ -1,5 +1,7 @@
 import { useState } from 'react';
 
+import Presence from '../../components/Presence';
+
 import PassageSheet from './PassageSheet';
 
 /**
@@ -15,12 +17,16 @@ export default function usePassageSheet(go) {
   };
   return {
     openPassage,
-    passageSheet: reference ? (
-      <PassageSheet
-        reference={reference}
-        onClose={close}
-        onReadOn={go && readOn}
-      />
-    ) : null,
+    passageSheet: (
+      <Presence>
+        {reference && (
+          <PassageSheet
+            reference={reference}
+            onClose={close}
+            onReadOn={go && readOn}
+          />
+        )}
+      </Presence>
+    ),
   };
 }

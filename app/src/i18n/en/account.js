@@ -66,11 +66,14 @@ export default {
       question: 'When is your quiet moment?',
       explanation:
         'We can remind you once a day. You can change this at any time in Profile.',
+      explanationOnWeb:
+        'The phone app reminds you once a day. A browser cannot, but Profile can add this time to your calendar.',
       label: 'Reminder time',
       morning: 'Morning',
       midday: 'Midday',
       evening: 'Evening',
       save: 'Remind me',
+      saveOnWeb: 'Save this time',
     },
   },
   membership: {
@@ -90,12 +93,15 @@ export default {
       'Today’s devotion and the Bible stay free. A membership adds classes and mentoring.',
     trial: {
       offer:
-        'Try Gold free for {{days}} days. Nothing is charged, and you can cancel at any time.',
+        'Try Gold free for {{days}} days. Cancel at any time, or just let it end: nothing is charged, and what you wrote stays yours.',
       start: 'Start {{days}}-day free trial',
     },
-    free: 'Free, always',
     per: { month: '{{price}} a month', year: '{{price}} a year' },
-    summary: { silver: 'Study together', gold: 'Be mentored' },
+    summary: {
+      bronze: 'Free, always',
+      silver: 'Study together',
+      gold: 'Be mentored',
+    },
     gives: {
       bronze: [
         'Today’s devotion and your streak',
@@ -111,11 +117,11 @@ export default {
       ],
       gold: [
         'Live mentorship sessions, where you ask the founder directly',
-        'Everything in Silver',
+        'Everything in Silver: live classes, past devotions, the journal and commenting',
       ],
     },
     current: 'Yours',
-    needed: 'Opens this',
+    needed: 'What you need',
     welcome: 'Welcome to {{tier}}',
     opened: {
       silver:

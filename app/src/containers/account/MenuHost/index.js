@@ -1,5 +1,6 @@
 import { useMemo, useState } from 'react';
 
+import Presence from '../../../components/Presence';
 import { TopBarLeading } from '../../../components/TopBar';
 import { ThemeProvider } from '../../../theme';
 
@@ -16,15 +17,17 @@ export default function MenuHost({ entries, go, children }) {
   return (
     <TopBarLeading value={button}>
       {children}
-      {isOpen && (
-        <ThemeProvider palette="teal">
-          <SideMenu
-            entries={entries}
-            go={go}
-            onClose={() => setIsOpen(false)}
-          />
-        </ThemeProvider>
-      )}
+      <Presence>
+        {isOpen && (
+          <ThemeProvider palette="teal">
+            <SideMenu
+              entries={entries}
+              go={go}
+              onClose={() => setIsOpen(false)}
+            />
+          </ThemeProvider>
+        )}
+      </Presence>
     </TopBarLeading>
   );
 }

@@ -6,6 +6,7 @@ import { formatPhone } from '../../../../../core/account/phoneEntry';
 import { useConfigQuery, useMeQuery } from '../../../api/endpoints/account';
 import ListRow from '../../../components/ListRow';
 import Panel from '../../../components/Panel';
+import Presence from '../../../components/Presence';
 import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
@@ -78,7 +79,9 @@ export default function Profile({ go }) {
         </Section>
         <Leaving />
       </Stack>
-      {isNaming && <NameSheet onClose={() => setIsNaming(false)} />}
+      <Presence>
+        {isNaming && <NameSheet onClose={() => setIsNaming(false)} />}
+      </Presence>
     </Screen>
   );
 }

@@ -9,6 +9,7 @@ import FormField from '../../../components/FormField';
 import PillButton from '../../../components/PillButton';
 import Stack from '../../../components/Stack';
 import TimeField from '../../../components/TimeField';
+import Notifier from '../../../device/Notifier';
 import useSchemaForm from '../../../hooks/useSchemaForm';
 import { selectMember } from '../../../selectors/account';
 import useReminderPermission from '../../streak/useReminderPermission';
@@ -38,10 +39,14 @@ export default function ReminderStep({ go, next, step }) {
       subtitle={t('step', step)}
       actions={[{ label: t('skip'), onPress: () => next() }]}
       question={t('reminder.question')}
-      explanation={t('reminder.explanation')}
+      explanation={t(
+        Notifier.delivers
+          ? 'reminder.explanation'
+          : 'reminder.explanationOnWeb',
+      )}
       footer={
         <PillButton
-          label={t('reminder.save')}
+          label={t(Notifier.delivers ? 'reminder.save' : 'reminder.saveOnWeb')}
           busy={form.formState.isSubmitting}
           onPress={save}
         />

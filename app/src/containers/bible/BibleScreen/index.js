@@ -6,6 +6,7 @@ import { displayPlace } from '../../../../../core/bible/passages';
 import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import GlyphButton from '../../../components/GlyphButton';
+import Presence from '../../../components/Presence';
 import Screen from '../../../components/Screen';
 import Stack from '../../../components/Stack';
 import Tappable from '../../../components/Tappable';
@@ -91,13 +92,15 @@ function Reader({ reference, go, isTab }) {
         onReach={reached}
         onOpen={open}
       />
-      {sheet === 'picker' && (
-        <PlacePicker
-          place={place}
-          onChoose={thenClose(openPassage)}
-          onClose={close}
-        />
-      )}
+      <Presence>
+        {sheet === 'picker' && (
+          <PlacePicker
+            place={place}
+            onChoose={thenClose(openPassage)}
+            onClose={close}
+          />
+        )}
+      </Presence>
       <BibleSearch
         visible={sheet === 'search'}
         onChoose={thenClose(openPassage)}

@@ -11,6 +11,7 @@ import Loaded from '../../../components/Loaded';
 import { toast } from '../../../components/Overlays/requests';
 import PillButton from '../../../components/PillButton';
 import Screen from '../../../components/Screen';
+import { OnEnter } from '../../../components/TextField';
 import useLeaveGuard from '../../../hooks/useLeaveGuard';
 import useSchemaForm from '../../../hooks/useSchemaForm';
 import { now } from '../../../utils/clock';
@@ -46,30 +47,32 @@ function Editor({ go, community }) {
         <PillButton label={t('save')} busy={isSubmitting} onPress={save} />
       }
     >
-      <FormField
-        form={form}
-        name="communityUrl"
-        label={t('link')}
-        hint={t('linkHint')}
-        inputMode="url"
-        {...ADDRESS}
-      />
-      <FormField
-        form={form}
-        name="contactEmail"
-        label={t('email')}
-        hint={t('emailHint')}
-        inputMode="email"
-        {...ADDRESS}
-      />
-      <FormField
-        multiline
-        form={form}
-        name="guidelines"
-        label={t('community:guidelines')}
-        hint={t('guidelinesHint')}
-        inputStyle={styles.guidelines}
-      />
+      <OnEnter value={save}>
+        <FormField
+          form={form}
+          name="communityUrl"
+          label={t('link')}
+          hint={t('linkHint')}
+          inputMode="url"
+          {...ADDRESS}
+        />
+        <FormField
+          form={form}
+          name="contactEmail"
+          label={t('email')}
+          hint={t('emailHint')}
+          inputMode="email"
+          {...ADDRESS}
+        />
+        <FormField
+          multiline
+          form={form}
+          name="guidelines"
+          label={t('community:guidelines')}
+          hint={t('guidelinesHint')}
+          inputStyle={styles.guidelines}
+        />
+      </OnEnter>
     </Screen>
   );
 }

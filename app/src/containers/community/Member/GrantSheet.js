@@ -37,6 +37,7 @@ export default function GrantSheet({ member, granted, onSaved, onClose }) {
       title={t(granted ? 'renew' : 'grant')}
       subtitle={nameOf(member)}
       onClose={onClose}
+      onSubmit={save}
       footer={
         <PillButton
           label={t('save')}

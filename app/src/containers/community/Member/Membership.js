@@ -6,6 +6,7 @@ import AppText from '../../../components/AppText';
 import { confirm, toastError } from '../../../components/Overlays/requests';
 import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
+import Presence from '../../../components/Presence';
 import Section from '../../../components/Section';
 import Subscriptions from '../../../components/Subscriptions';
 import { nameOf } from '../nameOf';
@@ -58,14 +59,16 @@ export default function Membership({ member, onChanged }) {
           onPress={end}
         />
       )}
-      {isGranting && (
-        <GrantSheet
-          member={member}
-          granted={granted}
-          onSaved={onChanged}
-          onClose={() => setIsGranting(false)}
-        />
-      )}
+      <Presence>
+        {isGranting && (
+          <GrantSheet
+            member={member}
+            granted={granted}
+            onSaved={onChanged}
+            onClose={() => setIsGranting(false)}
+          />
+        )}
+      </Presence>
     </Section>
   );
 }

@@ -104,7 +104,7 @@ test('after a purchase the way on is offered', async () => {
   await press('Subscribe');
   await press('Continue');
   expect(next).toHaveBeenCalled();
-  expect(screen.queryByRole('button', { name: 'Choose Silver' })).toBeNull();
+  expect(screen.queryByRole('button', { name: /^Choose/ })).toBeNull();
 });
 
 test('restoring with no purchase says so', async () => {
