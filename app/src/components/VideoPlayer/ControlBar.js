@@ -51,6 +51,7 @@ function Position({ state, marks, onSeek }) {
 /** Always shown, under the picture, so that nobody has to know to tap for it. */
 export default function ControlBar({
   state,
+  isStopped,
   onAir,
   rate,
   marks,
@@ -63,7 +64,7 @@ export default function ControlBar({
 }) {
   const { t } = useTranslation('player');
   const styles = useStyles();
-  const { live, paused, position } = state;
+  const { live, position } = state;
   const isAudio = state.quality === 'audio';
 
   function chooseQuality() {
@@ -84,8 +85,8 @@ export default function ControlBar({
       {!live && <Position {...{ state, marks, onSeek }} />}
       <View style={styles.bar}>
         <Control
-          icon={paused ? 'play' : 'pause'}
-          label={t(paused ? 'play' : 'pause')}
+          icon={isStopped ? 'play' : 'pause'}
+          label={t(isStopped ? 'play' : 'pause')}
           onPress={onTogglePause}
         />
         {onAir && (

@@ -73,6 +73,9 @@ export default function VideoPlayer({
     setSource(sourceOf(url, state));
   }
 
+  const hasFailed = state.status === 'failed';
+  const isStopped = state.paused || hasFailed;
+
   const report = useLatest(onProgress);
   useEffect(() => {
     report.current?.({ position, duration, instant });
@@ -99,7 +102,7 @@ export default function VideoPlayer({
     <View ref={frame} style={styles.frame}>
       <ThemeProvider palette="dark">
         <View style={quality === 'audio' ? styles.strip : styles.picture}>
-          {state.status !== 'failed' && (
+          {!hasFailed && (
             <VideoSurface
               ref={surface}
               {...{ frame, source, title, rate }}
@@ -129,15 +132,15 @@ export default function VideoPlayer({
           />
         </View>
         <ControlBar
-          {...{ state, rate, marks, note, surface }}
+          {...{ state, isStopped, rate, marks, note, surface }}
           onAir={live && !heldMessage}
-          onTogglePause={() => send(state.paused ? 'play' : 'pause')}
+          onTogglePause={() => send(isStopped ? 'play' : 'pause')}
           onSeek={seek}
           onRateChange={setRate}
           onQualityChange={chooseQuality}
         />
       </ThemeProvider>
-      {steppedDown && (
+      {steppedDown && !hasFailed && (
         <Notice
           strip
           icon="signal-cellular-1"

@@ -51,9 +51,12 @@ describe('on fake timers', () => {
     expect(video().props.source.uri).not.toBe(uri);
 
     wait(60);
+    expect(button('Play')).toBeOnTheScreen();
+    expect(screen.queryByText(/sound only/)).toBeNull();
     await press('Retry');
     expect(onRetry).toHaveBeenCalled();
     expect(video().props.paused).toBe(false);
+    expect(screen.getByText(/sound only/)).toBeOnTheScreen();
   });
 
   test('a paused class starts no reloads, and offers Back to live', async () => {
