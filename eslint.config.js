@@ -6,6 +6,8 @@ import react from 'eslint-plugin-react';
 import reactHooks from 'eslint-plugin-react-hooks';
 import globals from 'globals';
 
+import iconNames from './scripts/lint/iconNames.js';
+
 const src = (folder) => `./app/src/${folder}`;
 
 /** The app's layers, top first. A layer may import only from itself and those below it. */
@@ -123,6 +125,12 @@ export default [
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
     },
+  },
+  {
+    files: ['app/src/**'],
+    ignores: ['**/styles.js'],
+    plugins: { app: { rules: { 'icon-names': iconNames } } },
+    rules: { 'app/icon-names': 'error' },
   },
   {
     files: ['app/**/*.web.js', 'app/**/*.web.test.js', 'app/web/**'],

@@ -1,6 +1,6 @@
-import { useFonts } from 'expo-font';
+import { loadAsync } from 'expo-font';
 import { hideAsync, preventAutoHideAsync } from 'expo-splash-screen';
-import { useEffect, useSyncExternalStore } from 'react';
+import { useEffect, useState, useSyncExternalStore } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { Provider } from 'react-redux';
 
@@ -17,12 +17,17 @@ import fonts from './theme/fonts';
 startCrashReports();
 preventAutoHideAsync();
 openStore();
+// Text falls back to the system's font if one of ours cannot be loaded.
+const fontsSettled = loadAsync(fonts).catch(() => {});
 
 export default function App() {
   const store = useSyncExternalStore(onStoreChange, currentStore);
-  const [hasFonts, fontError] = useFonts(fonts);
-  const isReady = Boolean(store && (hasFonts || fontError));
+  const [hasFonts, setHasFonts] = useState(false);
+  const isReady = Boolean(store && hasFonts);
 
+  useEffect(() => {
+    fontsSettled.then(() => setHasFonts(true));
+  }, []);
   useEffect(() => (store ? watchDevice(store) : undefined), [store]);
   useEffect(() => {
     if (isReady) {

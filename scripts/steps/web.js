@@ -1,6 +1,7 @@
 import path from 'node:path';
 
 import { expo, root } from '../shell.js';
+import deferSharedScript from '../web/sharedScript.js';
 
 export default {
   name: 'web',
@@ -10,6 +11,7 @@ export default {
     'core',
     'app/app.config.js',
     'app/metro.config.js',
+    'app/generated',
     'app/index.js',
     'app/assets',
     'app/public',
@@ -21,7 +23,9 @@ export default {
   outputs: ['app/dist/sw.js'],
   async run() {
     expo(['export', '--platform', 'web', '--output-dir', 'dist']);
+    const dist = path.join(root, 'app/dist');
+    await deferSharedScript(dist);
     const { default: makeOffline } = await import('../web/offline.js');
-    await makeOffline(path.join(root, 'app/dist'));
+    await makeOffline(dist);
   },
 };

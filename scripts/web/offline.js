@@ -83,9 +83,7 @@ async function addServiceWorker(dist) {
 
 /** The first screen waits for these, so they load while its script does. */
 async function preloadFonts(dist) {
-  const fonts = (await filesIn(dist)).filter((file) =>
-    /expo-google-fonts.*\.ttf$/.test(file),
-  );
+  const fonts = (await filesIn(dist)).filter((file) => file.endsWith('.ttf'));
   await addToHead(
     dist,
     fonts.map(

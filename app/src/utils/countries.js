@@ -48,10 +48,12 @@ export function findCountries(query) {
     plain(name).startsWith(sought) || ALSO_CALLED[id]?.startsWith(sought)
       ? 1
       : 0;
+  // Hermes builds a new collator for each localeCompare.
+  const { compare } = new Intl.Collator();
   return getCountries()
     .map(countryOf)
     .filter(({ id, name, code }) =>
       plain([name, code, id, ALSO_CALLED[id]].join(' ')).includes(sought),
     )
-    .sort((a, b) => starts(b) - starts(a) || a.name.localeCompare(b.name));
+    .sort((a, b) => starts(b) - starts(a) || compare(a.name, b.name));
 }

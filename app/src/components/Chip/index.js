@@ -14,7 +14,6 @@ export default function Chip({ label, icon, selected, style, ...rest }) {
     <Tappable
       label={label}
       aria-pressed={selected}
-      accessibilityState={{ selected }}
       style={[styles.target, style]}
       {...rest}
     >

@@ -24,7 +24,6 @@ export default function DayCell({
   const control = {
     onPress: () => onPress(date),
     'aria-pressed': selected,
-    accessibilityState: { selected },
   };
   return (
     <Box

@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 
+import useAnnouncement from '../../utils/useAnnouncement';
 import AppText from '../AppText';
 
 import useStyles from './styles';
@@ -17,6 +18,7 @@ export default function FieldFrame({
   children,
 }) {
   const styles = useStyles();
+  useAnnouncement(error);
   return (
     <View style={[styles.field, style]}>
       {!hideLabel && (
@@ -41,7 +43,6 @@ export default function FieldFrame({
           color={error ? 'danger' : 'muted'}
           bold={Boolean(error)}
           role={error ? 'alert' : undefined}
-          aria-live={error ? 'polite' : undefined}
         >
           {error || hint}
         </AppText>

@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 
+import useAnnouncement from '../../utils/useAnnouncement';
 import AppText from '../AppText';
 import Glyph from '../Glyph';
 import Tappable from '../Tappable';
@@ -25,6 +26,7 @@ export default function Notice({
 }) {
   const styles = useStyles();
   const { ink, glyph } = TONES[tone];
+  useAnnouncement(tone === 'danger' && message);
   const Box = rest.onPress ? Tappable : View;
   return (
     <Box

@@ -1,8 +1,9 @@
 import { useEffect } from 'react';
-import { AccessibilityInfo, Platform, View } from 'react-native';
+import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useTheme } from '../../theme';
+import useAnnouncement from '../../utils/useAnnouncement';
 import AppText from '../AppText';
 import Glyph from '../Glyph';
 import Tappable from '../Tappable';
@@ -22,10 +23,8 @@ export default function Toast({ notice }) {
   const failed = tone === 'danger';
   const ink = failed ? 'onDanger' : 'onInverse';
 
+  useAnnouncement(message);
   useEffect(() => {
-    if (Platform.OS !== 'web') {
-      AccessibilityInfo.announceForAccessibility(notice.message);
-    }
     const timer = setTimeout(
       dismissToast,
       notice.action || failed ? LONG_MS : BRIEF_MS,

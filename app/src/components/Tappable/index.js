@@ -30,6 +30,11 @@ export default function Tappable({
     <Pressable
       role={role}
       aria-label={label}
+      // Phones know neither aria-pressed nor aria-current, and browsers ignore this.
+      accessibilityState={{
+        selected:
+          rest['aria-pressed'] || rest['aria-current'] === true || undefined,
+      }}
       disabled={disabled}
       onKeyDown={KEYS[role] ? pressOnKey : undefined}
       style={({ pressed }) => [
