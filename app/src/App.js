@@ -7,7 +7,6 @@ import { Provider } from 'react-redux';
 import ErrorBoundary from './components/ErrorBoundary';
 import LookProvider from './components/LookProvider';
 import { startCrashReports } from './device/crashReports';
-import './device/incomingLink';
 import './i18n';
 import Routes from './routes';
 import { currentStore, onStoreChange, openStore } from './store';

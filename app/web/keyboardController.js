@@ -1,8 +1,10 @@
 // react-native-keyboard-controller for the web, where the browser makes room for the keyboard.
 // The library does nothing there but start Reanimated, which launch can do without.
-import { ScrollView, View } from 'react-native';
+import { Keyboard, ScrollView, View } from 'react-native';
 
 const CLOSED = { isVisible: false, height: 0 };
+
+export const KeyboardController = { dismiss: () => Keyboard.dismiss() };
 
 export const KeyboardProvider = ({ children }) => children;
 

@@ -16,7 +16,7 @@ import screens from '../routes/screens';
 import { openStore } from '../store';
 import { deviceZone } from '../utils/clock';
 
-jest.mock('expo-font', () => ({ useFonts: () => [true] }));
+jest.mock('expo-font', () => ({ loadAsync: async () => {} }));
 jest.mock('../device/crashReports');
 
 const date = localDate(Date.now(), deviceZone());

@@ -1,5 +1,5 @@
 // What the app has asked to show over the screen. Plain functions, so that any handler can ask.
-import { Keyboard } from 'react-native';
+import { KeyboardController } from 'react-native-keyboard-controller';
 
 import describeError from '../../utils/describeError';
 
@@ -29,7 +29,7 @@ export function addHost(id) {
 }
 
 function ask(question) {
-  Keyboard.dismiss();
+  KeyboardController.dismiss();
   state.question?.answer();
   return new Promise((resolve) => {
     const answer = (value) => {

@@ -1,6 +1,6 @@
 import { BottomTabBarHeightCallbackContext } from '@react-navigation/bottom-tabs';
 import { useContext } from 'react';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 
 import { useLayout } from '../../theme';
 import { ARROWS_CHOOSE, tabStop } from '../../utils/choiceKeys';
@@ -9,6 +9,9 @@ import Glyph from '../Glyph';
 import Tappable from '../Tappable';
 
 import useStyles from './styles';
+
+// iOS has no trait for a tab, so VoiceOver would read one as plain text.
+const TAB_ROLE = Platform.OS === 'ios' ? 'button' : 'tab';
 
 /** For the tab navigator's `tabBar`. Each tab's options give its `title` and `icon`. */
 export default function TabBar({ state, descriptors, navigation, insets }) {
@@ -43,7 +46,7 @@ export default function TabBar({ state, descriptors, navigation, insets }) {
           return (
             <Tappable
               key={route.key}
-              role="tab"
+              role={TAB_ROLE}
               label={title}
               aria-selected={active}
               tabIndex={tabStop(active)}
