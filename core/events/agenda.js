@@ -1,8 +1,15 @@
 // A member's agenda is the list of events that they hold, or once held, a seat in.
-import { HOUR, MINUTE } from '../dates.js';
+import { DAY, HOUR, MINUTE } from '../dates.js';
 import { MAX_CLASS_REMINDERS } from '../streak/reminders.js';
 
-import { hasMoved, holdsSeat, isInPerson, isOver, JOIN_LEAD } from './rules.js';
+import {
+  hasMoved,
+  holdsSeat,
+  isInPerson,
+  isJoinable,
+  isOver,
+  JOIN_LEAD,
+} from './rules.js';
 
 export const isAwaited = (event, now) =>
   holdsSeat(event.registration) && !isOver(event, now);
@@ -64,6 +71,34 @@ export function isUnderway(event, now) {
     !isOver(event, now) &&
     Boolean(event.liveAt || (event.hasMeetingUrl && isInHours))
   );
+}
+
+/** An hour past its time, a class that nobody has started is no longer what is on next. */
+const isStale = (event, now) => now - Date.parse(event.startsAt) > HOUR;
+
+/**
+ * What Today shows of `events`, which are in order of start. `banners` are under way, or are the
+ * member's own with Join open. `next` is their own within a day, or else the next of everyone's.
+ */
+export function highlights(events, now) {
+  const coming = comingUp(events, now);
+  const isOwn = (event) => holdsSeat(event.registration);
+  const banners = coming.filter(
+    (event) =>
+      isUnderway(event, now) ||
+      (isOwn(event) &&
+        !isInPerson(event) &&
+        isJoinable(event, now) &&
+        !isStale(event, now)),
+  );
+  const others = coming.filter((event) => !banners.includes(event));
+  const fresh = others.filter(
+    (event) => !isStale(event, now) || isInPerson(event),
+  );
+  const own = fresh.find(
+    (event) => isOwn(event) && Date.parse(event.startsAt) - now < DAY,
+  );
+  return { banners, next: own ?? fresh[0] ?? others[0] };
 }
 
 /** A class counts once the member has joined it, been checked in or opened its replay. */

@@ -5,7 +5,7 @@ import { isZone, MINUTE } from '../dates.js';
 import { date, timeOfDay } from '../schemas.js';
 
 import { DEFAULT_TIERS } from './rules.js';
-import { eventFields, MAX_MINUTES, weeks } from './schemas.js';
+import { amount, eventFields, MAX_MINUTES, weeks } from './schemas.js';
 import { instantOf, wallTimeOf } from './series.js';
 
 const { startsAt, endsAt, ...sharedFields } = eventFields;
@@ -14,7 +14,7 @@ export const formSchema = Joi.object({
   ...sharedFields,
   date: date.required(),
   time: timeOfDay.required(),
-  minutes: Joi.number().empty('').positive().max(MAX_MINUTES).required(),
+  minutes: amount.empty('').positive().max(MAX_MINUTES).required(),
   repeats: Joi.boolean(),
   weeks: Joi.when('repeats', {
     is: true,

@@ -17,6 +17,13 @@ import { EVENT_TYPES } from './rules.js';
 const MAX_DAYS = 14;
 export const MAX_MINUTES = (MAX_DAYS * DAY) / MINUTE;
 
+/** A number that staff type, refused in everyday words. */
+export const amount = Joi.number().messages({
+  'number.min': '{#label} must be at least {#limit}',
+  'number.max': '{#label} can be at most {#limit}',
+  'number.integer': '{#label} must be a whole number',
+});
+
 const optional = (schema) => schema.empty('').allow(null).default(null);
 
 export const eventFields = {
@@ -32,7 +39,7 @@ export const eventFields = {
   timezone: zone.required(),
   venue: optional(text(300)),
   meetingUrl: optional(webAddress),
-  capacity: optional(Joi.number().integer().min(1).max(1_000_000)),
+  capacity: optional(amount.integer().min(1).max(1_000_000)),
   minTier: tier.empty(null),
 };
 
@@ -51,7 +58,7 @@ export const eventSchema = Joi.object(eventFields).custom(endsAfterStart);
 /** `version` is the one that the editor opened; a save over a newer one is refused. */
 export const editSchema = eventSchema.keys({ version: Joi.number().integer() });
 
-export const weeks = Joi.number().integer().min(2).max(52);
+export const weeks = amount.integer().min(2).max(52);
 
 /** The fields of a course's first class, and how many weeks it runs. */
 export const courseSchema = eventSchema.keys({ weeks: weeks.required() });

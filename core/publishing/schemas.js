@@ -2,7 +2,7 @@ import Joi from 'joi';
 
 import { referenceList } from '../bible/schemas.js';
 import { devotionFields, LIMITS } from '../devotions/schemas.js';
-import { date, pageQuery, text, uuid } from '../schemas.js';
+import { date, id, pageQuery, text, uuid } from '../schemas.js';
 
 /** Word's line break is a vertical tab. */
 const LINE_END = /\r\n?|\v/g;
@@ -35,7 +35,12 @@ const edit = {
   ),
 };
 
-export const editedFields = publishedFields.keys(edit);
+export const editedFields = publishedFields.keys({
+  ...edit,
+  replaces: id.description(
+    'The devotion that holds this date, which is to become a draft',
+  ),
+});
 
 /** An autosave: anything may be missing yet, and references stay as typed. */
 export const draftFields = devotionFields.keys({
@@ -52,7 +57,13 @@ export const uuidParams = Joi.object({ id: uuid.required() });
 
 const range = { from: date, to: date };
 
-export const listQuery = pageQuery.keys({ ...range, draft: Joi.boolean() });
+export const listQuery = pageQuery.keys({
+  ...range,
+  draft: Joi.boolean(),
+  search: text(200)
+    .allow('')
+    .description('Words of a title, or a book or chapter'),
+});
 
 export const calendarQuery = Joi.object({
   month: Joi.string()

@@ -83,7 +83,7 @@ test('a member follows a class from the calendar file to going live, and hears o
     path: `events/${lesson.id}`,
     now: Date.now() + 25 * MINUTE,
   });
-  await expectVisible(page, 'Opens 10 minutes before the start');
+  await expectVisible(page, 'Join opens 10 minutes before the start');
   assert.ok(await page.getByRole('button', { name: 'Join' }).isDisabled());
 
   const download = page.waitForEvent('download');
@@ -111,6 +111,6 @@ test('a member follows a class from the calendar file to going live, and hears o
     page.getByRole('button', { name: `Live now: ${title}` }),
   );
   await staff.ok.post(`/admin/events/${later.id}/cancel`);
-  await expectVisible(page, '“Romans 9” was cancelled.');
+  await expectVisible(page, /^“Romans 9” on .* was cancelled/);
   await expectGone(page, 'Next event');
 });

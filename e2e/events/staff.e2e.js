@@ -80,6 +80,7 @@ test('staff plan a course across a clock change, a member takes it, and the rest
   await desk.getByRole('switch', { name: /Repeat weekly/ }).click();
   await field(desk, 'Number of weeks').fill('3');
   await field(desk, 'Passages to read beforehand').fill('jas 1:2-4');
+  await field(desk, 'Handout').fill('Count it all joy.');
   await expectAccessible(desk);
   await screenshot(desk, 'event-editor');
   await tap(desk, 'Save');

@@ -59,9 +59,9 @@ test('on a phone, the minister pastes tomorrow’s devotion from Word, loses the
   await expectVisible(page, 'Tomorrow is empty');
   await expectAccessible(page);
   await tap(page, 'Write tomorrow’s');
-  await page.getByLabel('Title').fill('Be still');
+  await page.getByLabel('Title', { exact: true }).fill('Be still');
   await page.getByLabel('Scripture').fill('John 3:99');
-  await page.getByLabel('Title').focus();
+  await page.getByLabel('Title', { exact: true }).focus();
   await expectVisible(page, 'John 3:99 is not in the Bible');
   await expectStored('draft', [true]);
   await page.getByLabel('Scripture').fill('ps 46:10');

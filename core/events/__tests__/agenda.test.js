@@ -5,6 +5,7 @@ import { DAY, HOUR, MINUTE } from '../../dates.js';
 import { MAX_CLASS_REMINDERS } from '../../streak/reminders.js';
 import {
   courseProgress,
+  highlights,
   isUnderway,
   newsBetween,
   remindersFor,
@@ -103,6 +104,29 @@ test('a class behind a meeting link is under way in its hours; one in the app, o
       .map(({ id }) => id),
     ['linked', 'running over'],
   );
+});
+
+test('Today has a banner once Join opens on my own class, and prefers my own event within a day', () => {
+  const others = { registration: null };
+  const shown = (...events) => {
+    const { banners, next } = highlights(events, now);
+    return [banners.map(({ id }) => id), next?.id];
+  };
+  const forgotten = seat('forgotten', -2 * HOUR, {
+    ...others,
+    endsAt: new Date(now + DAY).toISOString(),
+  });
+  const theirs = seat('theirs', 5 * MINUTE, others);
+  assert.deepEqual(shown(theirs, seat('mine', 9 * MINUTE)), [
+    ['mine'],
+    'theirs',
+  ]);
+  assert.deepEqual(shown(theirs, seat('mine', 11 * MINUTE)), [[], 'mine']);
+  assert.deepEqual(shown(forgotten, theirs, seat('mine', 2 * DAY)), [
+    [],
+    'theirs',
+  ]);
+  assert.deepEqual(shown(forgotten), [[], 'forgotten']);
 });
 
 test('a cancelled class does not count against progress', () => {

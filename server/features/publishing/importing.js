@@ -7,9 +7,9 @@ import { fromRow, toRow } from '../devotions/rows.js';
 
 import {
   atomically,
+  changedFields,
   newRow,
   nextVersion,
-  saysTheSame,
   withdraw,
 } from './saving.js';
 import { FileProblem } from './spreadsheet/FileProblem.js';
@@ -57,11 +57,12 @@ async function plan(db, devotions) {
   return devotions.map((devotion) => {
     const row = byDate.get(devotion.publishDate);
     const merged = row && { ...fromRow(row), ...devotion };
-    if (row && saysTheSame(row, merged)) {
+    const changes = row && changedFields(row, merged);
+    if (changes?.length === 0) {
       return { action: 'same', devotion };
     }
     return row && !row.sample
-      ? { action: 'changed', devotion: merged }
+      ? { action: 'changed', devotion: merged, changes }
       : { action: 'new', devotion, sampleId: row?.id };
   });
 }
@@ -103,8 +104,9 @@ function countsOf(steps) {
   };
 }
 
-const previewOf = ({ action, devotion }) => ({
+const previewOf = ({ action, devotion, changes }) => ({
   action,
+  changes,
   publishDate: devotion.publishDate,
   title: devotion.title,
   scriptureRefs: devotion.scriptureRefs,

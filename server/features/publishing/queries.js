@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import { addDays, daysBetween } from '../../../core/dates.js';
 import { notFound } from '../../http/errors.js';
 import { paged } from '../../http/paging.js';
+import { matching } from '../devotions/archive.js';
 import { published } from '../devotions/queries.js';
 import { fromRow } from '../devotions/rows.js';
 
@@ -49,6 +50,7 @@ export async function listDevotions(db, query) {
       .$if(query.draft !== undefined, (rows) =>
         rows.where('draft', '=', Number(query.draft)),
       )
+      .$if(Boolean(query.search), (rows) => rows.where(matching(query.search)))
       .selectAll()
       .select(readers),
     query,
@@ -91,8 +93,13 @@ export async function calendarOf(db, { month, today }) {
     .limit(LISTED_DRAFTS)
     .execute();
   const nextGap = await firstGap(db, addDays(today, 1));
+  const earlier = await within(published(db), { to: today })
+    .select('publishDate')
+    .limit(1)
+    .executeTakeFirst();
   return {
     today,
+    hasBegun: Boolean(earlier),
     isTodayEmpty: (await firstGap(db, today)) === today,
     nextGap,
     items: items.map(fromRow),

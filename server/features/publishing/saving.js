@@ -18,11 +18,13 @@ export const newRow = (clock, id) => ({
   updatedAt: clock.iso(),
 });
 
-/** Whether saving `devotion` would leave what `row` says as it is. */
-export const saysTheSame = (row, devotion) =>
-  Object.entries(toRow(devotion)).every(
-    ([column, value]) => column === 'sample' || row[column] === value,
-  );
+const UNSAID = ['sample', 'searchTitle'];
+
+/** The fields in which saving `devotion` would change what `row` says. */
+export const changedFields = (row, devotion) =>
+  Object.entries(toRow(devotion))
+    .filter(([name, value]) => !UNSAID.includes(name) && row[name] !== value)
+    .map(([name]) => name);
 
 /** The rows stay, so that read marks and journal entries keep what they refer to. */
 export const withdraw = ({ db, clock }, ids) =>
@@ -51,24 +53,30 @@ export const atomically = ({ db, clock }, work) =>
         : error;
     });
 
-/** A sample gives way; a real devotion does not. */
-async function claimDate(scope, { id, publishDate }) {
+/** A sample gives way. A real devotion does so only if the edit `replaces` it, and becomes a draft. */
+async function claimDate(scope, { id, publishDate, replaces }) {
   const holder = await published(scope.db)
     .select(['id', 'title', 'sample'])
     .where('publishDate', '=', publishDate)
     .where('id', '!=', id)
     .executeTakeFirst();
-  if (holder && !holder.sample) {
+  if (holder?.sample) {
+    await withdraw(scope, [holder.id]);
+  } else if (holder && holder.id === replaces) {
+    await scope.db
+      .updateTable('devotions')
+      .set({ ...nextVersion(scope.clock), draft: 1 })
+      .where('id', '=', holder.id)
+      .execute();
+  } else if (holder) {
     throw conflict(
       `“${holder.title}” is already published on ${publishDate}.`,
       {
         code: 'date_taken',
         field: 'publishDate',
+        holder: { id: holder.id, title: holder.title },
       },
     );
-  }
-  if (holder) {
-    await withdraw(scope, [holder.id]);
   }
 }
 
@@ -136,7 +144,7 @@ export const saveDevotion = (app, edit, { isAutosave } = {}) =>
     if (isAutosave && row && !row.draft) {
       throw editConflict();
     }
-    if (!row || !saysTheSame(row, edit)) {
+    if (!row || changedFields(row, edit).length > 0) {
       if (row) {
         await requireUnchanged(scope.db, row, edit);
       }

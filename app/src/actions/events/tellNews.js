@@ -1,7 +1,7 @@
 import { toast } from '../../components/Overlays/requests';
 import Notifier from '../../device/Notifier';
 import i18n from '../../i18n';
-import { formatDateTime } from '../../utils/format';
+import { formatDate, formatDateTime } from '../../utils/format';
 
 // Release 0.1.0 saved only cancellations, without naming them so.
 const kindOf = ({ news = 'cancelled' }) => news;
@@ -9,33 +9,35 @@ const kindOf = ({ news = 'cancelled' }) => news;
 const say = (event, part, count = 1) =>
   i18n.t(`events:news.${kindOf(event)}.${part}`, {
     title: event.title,
+    date: formatDate(event.startsAt, 'brief'),
     when: formatDateTime(event.startsAt),
     place: event.venue ?? i18n.t('events:online'),
     count,
   });
 
-const notify = (event) =>
+const notify = ([event, ...rest]) =>
   kindOf(event) === 'cancelled'
-    ? Notifier.onEventCancelled(event)
+    ? Notifier.onEventCancelled({
+        ...event,
+        title: say(event, 'subject', rest.length + 1),
+      })
     : Notifier.onEventChanged({
         id: event.id,
         title: say(event, 'title'),
-        body: say(event, 'message'),
+        body: say(event, 'message', rest.length + 1),
       });
 
-/** Of events that share a key, only the first. */
-const firsts = (events, keyOf) =>
-  events.filter(
-    (event) => events.find((each) => keyOf(each) === keyOf(event)) === event,
+const groups = (events, keyOf) =>
+  [...new Set(events.map(keyOf))].map((key) =>
+    events.filter((event) => keyOf(event) === key),
   );
 
 /** One toast for everything, and a notification for each event, or for each course. */
 export default function tellNews(events) {
-  const sentences = firsts(events, kindOf).map((first) => {
-    const alike = events.filter((each) => kindOf(each) === kindOf(first));
-    return say(first, 'message', alike.length);
-  });
+  const sentences = groups(events, kindOf).map((alike) =>
+    say(alike[0], 'message', alike.length),
+  );
   toast(sentences.join(' '), { tone: 'danger' });
   const topicOf = (event) => kindOf(event) + (event.courseId ?? event.id);
-  return Promise.all(firsts(events, topicOf).map(notify));
+  return Promise.all(groups(events, topicOf).map(notify));
 }

@@ -14,6 +14,10 @@ export const publishingApi = api
         query: (month) => ({ url: `${ALL}/calendar`, params: { month } }),
         providesTags: SCHEDULE,
       }),
+      foundDevotions: build.query({
+        query: (search) => ({ url: ALL, params: { search, limit: 20 } }),
+        providesTags: SCHEDULE,
+      }),
       // Never from the cache: an edit that starts from an old version ends in a conflict.
       staffDevotion: build.query({
         query: staffDevotionUrl,
@@ -50,6 +54,7 @@ export const publishingApi = api
 
 export const {
   useScheduleQuery,
+  useFoundDevotionsQuery,
   useStaffDevotionQuery,
   useImportDevotionsMutation,
   useSpreadsheetMutation,

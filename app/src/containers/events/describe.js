@@ -26,3 +26,9 @@ export const cityOf = (zone) => zone.split('/').at(-1).replaceAll('_', ' ');
 /** The start that the member registered for, if the event has moved since and is still to come. */
 export const movedFromOf = ({ event: { registration }, isOver }) =>
   !isOver && holdsSeat(registration) && registration.movedFrom;
+
+/** How many are coming, for those who run the event. */
+export const turnoutOf = (event, t) =>
+  event.capacity
+    ? t('event:takenOf', event)
+    : t('event:taken', { count: event.seatsTaken });

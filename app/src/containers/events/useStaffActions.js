@@ -13,6 +13,7 @@ import {
 } from '../../components/Overlays/requests';
 import i18n from '../../i18n';
 import { selectIsOnline } from '../../selectors/environment';
+import { formatDate } from '../../utils/format';
 
 import attempt from './attempt';
 
@@ -32,6 +33,9 @@ export const chooseScope = async (event, question) =>
       })
     : 'one';
 
+const warningFor = (event, phase) =>
+  phase !== 'live' && isInPerson(event) ? 'tickets' : phase;
+
 /** Gives `staffActionsFor(view)`: what the event's host or helper can do, by name, and nothing for a member. */
 export default function useStaffActions(go, onDeleted) {
   const { t } = useTranslation('eventsAdmin');
@@ -40,7 +44,10 @@ export default function useStaffActions(go, onDeleted) {
   const [remove] = useDeleteEventMutation();
 
   async function withdraw(event, { verb, context, send, then }) {
-    const title = t(`${verb}.title`, { title: event.title });
+    const title = t(`${verb}.title`, {
+      title: event.title,
+      date: formatDate(event.startsAt, 'brief'),
+    });
     const scope = await chooseScope(event, { title });
     const isSure =
       scope &&
@@ -100,7 +107,11 @@ export default function useStaffActions(go, onDeleted) {
           danger: true,
           disabled: !isConnected,
           onPress: () =>
-            withdraw(event, { verb: 'cancel', context: phase, send: cancel }),
+            withdraw(event, {
+              verb: 'cancel',
+              context: warningFor(event, phase),
+              send: cancel,
+            }),
         }),
       isHost &&
         action('delete', 'delete-outline', {

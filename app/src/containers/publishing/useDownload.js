@@ -1,7 +1,6 @@
 import { useSpreadsheetMutation } from '../../api/endpoints/publishing';
-import { toast } from '../../components/Overlays/requests';
+import { toastError } from '../../components/Overlays/requests';
 import { saveFile } from '../../device/files';
-import describeError from '../../utils/describeError';
 
 /** Fetches the 'export' or the 'template' and hands it to the device. */
 export default function useDownload(which) {
@@ -15,7 +14,7 @@ export default function useDownload(which) {
         content,
       });
     } catch (error) {
-      toast(describeError(error), { tone: 'danger' });
+      toastError(error);
     }
     reset();
   }

@@ -48,14 +48,14 @@ export default {
     },
     wholeMonth: 'Whole month',
     next: 'Next event',
-    liveBanner: 'Live now: {{title}}',
+    doorsOpen: 'Starts at {{time}}',
     actions: {
       menu: 'Event actions',
       menuFor: 'Actions for {{title}}',
       register: 'Register',
       unregister: 'Cancel registration',
       join: 'Join',
-      joinHint: 'Opens 10 minutes before the start',
+      joinHint: 'Join opens 10 minutes before the start',
       calendar: 'Add to calendar',
       ticket: 'Show ticket',
       ask: 'Ask a question ahead',
@@ -77,9 +77,12 @@ export default {
     },
     news: {
       cancelled: {
-        message_one: '“{{title}}” was cancelled.',
+        message_one: '“{{title}}” on {{date}} was cancelled.',
         message_other:
-          '{{count}} of your events were cancelled, starting with “{{title}}”.',
+          '{{count}} of your events were cancelled, starting with “{{title}}” on {{date}}.',
+        subject_one: '“{{title}}” on {{date}}',
+        subject_other:
+          '{{count}} classes of “{{title}}”, the first on {{date}},',
       },
       moved: {
         title: 'Event moved',
@@ -90,7 +93,7 @@ export default {
       released: {
         title: 'Seat released',
         message:
-          '“{{title}}” was full and your membership no longer covers it, so your seat was offered to others.',
+          '“{{title}}” on {{date}} was full and your membership no longer covers it, so your seat was offered to others.',
       },
     },
     giveUp: {
@@ -148,12 +151,16 @@ export default {
     seatsLeft_one: '{{count}} seat left',
     seatsLeft_other: '{{count}} seats left',
     noSeats: 'No seats left',
+    taken_zero: 'Nobody registered yet',
     taken_one: '{{count}} person registered',
     taken_other: '{{count}} people registered',
+    takenOf: '{{seatsTaken}} of {{capacity}} seats taken',
     passages: 'Read beforehand',
     handout: 'Handout',
     handoutLocked: 'Open the handout, and come to the class.',
-    seeCourse: 'See all the classes and your progress',
+    seeCourse: 'See all the classes',
+    seeCourse_seated: 'See all the classes and your progress',
+    seeCourse_open: 'See all the classes, or register for the course',
     running: 'Running this event',
     cancelled: 'This event was cancelled.',
     moved: 'The time has changed. When you registered it was {{when}}.',

@@ -33,7 +33,8 @@ export default {
       allow: 'Use the camera',
       denied:
         'Camera access is off. Allow it in Settings, or type the code below.',
-      failed: 'The camera would not start. Type the code below.',
+      failed:
+        'The camera would not start. Tap to try again, or type the code below.',
     },
   },
   eventsAdmin: {
@@ -68,13 +69,13 @@ export default {
       handout: 'Handout',
     },
     hints: {
-      repeats: 'At the same time on this zone’s clocks, all year',
+      repeats: 'At the same local time, even when the clocks change',
       venue: 'With a venue, each member who registers gets a ticket.',
       meetingUrl:
         'Members get it 10 minutes before the start. Leave it empty to teach in the app.',
       capacity: 'Leave it empty for no limit.',
       passages: 'Such as Romans 8:28-39; Psalm 23',
-      handout: 'Markdown: ## for a heading, - for a list.',
+      handout: 'Start a line with ## to make a heading, or with - for a list.',
       firstClass:
         'These go with the first class. Edit each later class to give it its own.',
     },
@@ -105,8 +106,9 @@ export default {
       confirm: 'Replace them',
     },
     cancel: {
-      title: 'Cancel “{{title}}”?',
-      message:
+      title: 'Cancel “{{title}}” on {{date}}?',
+      message: 'Everyone registered is told. This cannot be undone.',
+      message_tickets:
         'Everyone registered is told, and their tickets stop working. This cannot be undone.',
       message_live:
         'It is live now, and cancelling deletes whatever has been recorded. To keep a replay, end it from the console instead. Everyone registered is told. This cannot be undone.',
@@ -115,7 +117,7 @@ export default {
       done: 'Cancelled. Everyone registered is being told.',
     },
     delete: {
-      title: 'Delete “{{title}}”?',
+      title: 'Delete “{{title}}” on {{date}}?',
       message:
         'Its registrations, chat, questions, prayer requests and replay go with it. This cannot be undone.',
       following: 'Delete this class and all that follow?',

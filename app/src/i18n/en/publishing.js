@@ -6,6 +6,14 @@ export default {
       'You are offline. You can still write: drafts are sent when you reconnect.',
     todayEmpty:
       'Today has no devotion, so members are seeing the latest one. Tap to write it.',
+    nothingYet: 'Members have nothing to read yet. Tap to write today’s.',
+    importFirst: 'Load a spreadsheet',
+    find: 'Find a devotion',
+    search: 'Title or Bible book',
+    found_zero: 'No devotion matches that.',
+    found_one: '1 devotion',
+    found_other: '{{count}} devotions',
+    moreFound: 'The latest {{count}}. Type more to narrow it down.',
     tomorrowEmpty: 'Tomorrow is empty',
     writeTomorrow: 'Write tomorrow’s',
     covered: 'Ready through {{date}}',
@@ -109,6 +117,12 @@ export default {
       title: 'Delete this devotion?',
       message: 'Members keep their streaks and their journal entries.',
     },
+    replace: {
+      title: '{{date}} already has a devotion',
+      message:
+        '“{{title}}” will move to your drafts, and this one will take its day.',
+      label: 'Replace it',
+    },
     conflict: {
       notice:
         'Someone else changed this devotion. Your words are safe here. Tap to compare.',
@@ -145,6 +159,17 @@ export default {
       same: '{{count}} unchanged',
     },
     actions: { new: 'New', changed: 'Changed', same: 'Unchanged' },
+    replaces: 'Replaces the saved {{fields}}',
+    fields: {
+      title: 'title',
+      scriptureRefs: 'scripture',
+      body: 'teaching',
+      question: 'question',
+      prayer: 'prayer',
+      series: 'series',
+      authorRole: 'author',
+    },
+    nothingNew: 'Everything in this file is already saved.',
     ignored: 'These columns will not be imported: {{columns}}',
     run_one: 'Import 1 devotion',
     run_other: 'Import {{count}} devotions',

@@ -42,6 +42,17 @@ test('importing again updates by date, keeps columns that the file lacks, and ma
   assert.deepEqual(await list(), imported);
 });
 
+test('a preview names the fields that a row would replace', async (t) => {
+  const { upload } = await setUp(t);
+  await upload(TWO_DAYS);
+  const corrected = TWO_DAYS.replace('One,Ps 1,a', 'First,Psalm 1,c');
+  const { rows } = (await upload(corrected, '?preview=true')).body;
+  assert.deepEqual(
+    rows.map(({ changes }) => changes),
+    [['title', 'body'], undefined],
+  );
+});
+
 test('a preview, or one bad row, changes nothing', async (t) => {
   const { upload, list } = await setUp(t);
   const preview = await upload(TWO_DAYS, '?preview=true');

@@ -51,6 +51,36 @@ test('a day has one devotion, however many are sent at once, and any number of d
   assert.equal((await staff.ok.get(`${ALL}?draft=true`)).items.length, 1);
 });
 
+test('a devotion takes over a day only from the one it names, which becomes a draft', async (t) => {
+  const { server, staff, publish } = await setUp(t);
+  const first = await publish();
+  const path = `${ALL}/${randomUUID()}`;
+  const save = (replaces) =>
+    staff.put(path, devotion({ title: 'Special', replaces }));
+  const refused = await save(randomUUID());
+  assert.deepEqual(refusal(refused), [409, 'date_taken']);
+  assert.deepEqual(refused.body.holder, { id: first.id, title: first.title });
+
+  await save(first.id);
+  const reader = await server.member();
+  assert.equal((await reader.ok.get('/today')).devotion.title, 'Special');
+  const kept = await staff.ok.get(`${ALL}/${first.id}`);
+  assert.deepEqual([kept.draft, kept.body], [true, first.body]);
+});
+
+test('staff find scheduled devotions and drafts by title or book', async (t) => {
+  const { staff, publish } = await setUp(t);
+  await publish({ title: 'Don’t fear', publishDate: '2027-12-01' });
+  await publish({ title: 'Bread', scriptureRefs: ['John 6:35'], draft: true });
+  const found = async (search) =>
+    (await staff.ok.get(`${ALL}?search=${search}`)).items.map(
+      ({ title }) => title,
+    );
+  assert.deepEqual(await found('dont'), ['Don’t fear']);
+  assert.deepEqual(await found('john'), ['Bread']);
+  assert.deepEqual(await found('%25'), []);
+});
+
 test('a sample gives way to a real devotion', async (t) => {
   const { server, publish } = await setUp(t);
   await publish();

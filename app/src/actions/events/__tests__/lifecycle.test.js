@@ -81,7 +81,7 @@ test('a moved course is one notification, once', async () => {
     {
       id: 'class-13',
       title: 'Event moved',
-      body: `“Romans 8” has moved: ${when} · Online.`,
+      body: `2 of your events have moved, starting with “Romans 8”: ${when} · Online.`,
     },
   ]);
 });

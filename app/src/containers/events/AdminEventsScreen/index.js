@@ -7,7 +7,6 @@ import PagedList from '../../../components/PagedList';
 import PillButton from '../../../components/PillButton';
 import Screen from '../../../components/Screen';
 import Segments from '../../../components/Segments';
-import { useLayout } from '../../../theme';
 import EventCard from '../EventCard';
 import { whenOf } from '../describe';
 import useEventList from '../useEventList';
@@ -16,17 +15,15 @@ import useStaffActions from '../useStaffActions';
 
 export default function AdminEventsScreen({ go }) {
   const { t } = useTranslation('eventsAdmin');
-  const { isWide } = useLayout();
   const [when, setWhen] = useState('upcoming');
   const query = useEventList({ when });
   const viewOf = useEventView();
   const staffActionsFor = useStaffActions(go);
-  const columns = isWide ? 2 : 1;
 
   const openSheet = (view) =>
     showActions({
       title: view.event.title,
-      subtitle: `${whenOf(view.event)}\n${t('event:taken', { count: view.event.seatsTaken })}`,
+      subtitle: whenOf(view.event),
       actions: Object.values(staffActionsFor(view)),
     });
 
@@ -53,9 +50,9 @@ export default function AdminEventsScreen({ go }) {
       }
     >
       <PagedList
-        key={`${when} ${columns}`}
+        key={when}
         query={query}
-        numColumns={columns}
+        grid
         renderItem={({ item }) => (
           <EventCard
             inset

@@ -8,6 +8,7 @@ import GlyphButton from '../../../components/GlyphButton';
 import ListRow from '../../../components/ListRow';
 import { formatDateTime } from '../../../utils/format';
 import { badgesOf } from '../EventBadges';
+import { turnoutOf } from '../describe';
 
 import useStyles from './styles';
 
@@ -40,7 +41,7 @@ export default function ClassRow({ view, courseTitle, go, divider }) {
   const shortcut = shortcutOf(view, { go, t });
   const standing = badgesOf(view, t).map(({ label }) => label);
   if (event.role === 'host') {
-    standing.push(t('event:taken', { count: event.seatsTaken }));
+    standing.push(turnoutOf(event, t));
   }
   const subtitle = [formatDateTime(event.startsAt), standing.join(' · ')]
     .filter(Boolean)

@@ -1,5 +1,3 @@
-import { useFocusEffect } from '@react-navigation/native';
-import { useCallback } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDispatch, useSelector } from 'react-redux';
 
@@ -10,38 +8,32 @@ import {
   useLeaveCourseMutation,
 } from '../../../api/endpoints/events';
 import Loaded from '../../../components/Loaded';
-import OfflineBanner from '../../../components/OfflineBanner';
 import { confirm, toast } from '../../../components/Overlays/requests';
 import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
-import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
+import useRefetchOnReturn from '../../../hooks/useRefetchOnReturn';
 import { selectIsOnline } from '../../../selectors/environment';
+import ConnectionStrip from '../ConnectionStrip';
 import attempt from '../attempt';
 import { offerReminders } from '../deviceActions';
 import useEventView from '../useEventView';
 
 import ClassRow from './ClassRow';
-import Progress from './Progress';
+import Overview from './Overview';
 
 export default function CourseScreen({ id, go }) {
   const { t } = useTranslation('course');
   const dispatch = useDispatch();
   const query = useCourseQuery(id);
-  const needsRetry = useNeedsRetry(query);
   const isOnline = useSelector(selectIsOnline);
   const viewOf = useEventView();
   const [enrol, enrolling] = useEnrolMutation();
   const [leave, leaving] = useLeaveCourseMutation();
-  const { currentData: course, refetch } = query;
+  const course = query.currentData;
   // Opening a replay from here adds to the progress.
-  useFocusEffect(
-    useCallback(() => {
-      refetch();
-    }, [refetch]),
-  );
+  useRefetchOnReturn(query);
 
   if (!course) {
     return (
@@ -56,6 +48,9 @@ export default function CourseScreen({ id, go }) {
   const unseated = toCome.filter(({ event }) => !holdsSeat(event.registration));
   const isEnrolled = unseated.length < toCome.length;
   const isHost = views[0].event.role === 'host';
+  const hasBegun =
+    !isHost &&
+    course.classes.some((one) => one.completed || holdsSeat(one.registration));
   const canEnrol =
     !isHost && unseated.some(({ event }) => !isEnrolled || !isFull(event));
 
@@ -84,13 +79,7 @@ export default function CourseScreen({ id, go }) {
     <Screen
       title={t('title')}
       onBack={go.back}
-      banner={
-        isOnline ? (
-          <RetryStrip visible={needsRetry} onRetry={refetch} />
-        ) : (
-          <OfflineBanner message={t('events:offline')} />
-        )
-      }
+      banner={<ConnectionStrip query={query} />}
       footer={
         canEnrol && (
           <PillButton
@@ -103,7 +92,11 @@ export default function CourseScreen({ id, go }) {
         )
       }
     >
-      <Progress course={course} isHost={isHost} />
+      <Overview
+        course={course}
+        next={toCome[0] ?? views[0]}
+        hasBegun={hasBegun}
+      />
       <Section title={t('classes')}>
         <Panel flush>
           {views.map((view, index) => (

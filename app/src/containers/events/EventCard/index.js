@@ -10,7 +10,7 @@ import { formatDate } from '../../../utils/format';
 import DateTile from '../DateTile';
 import EventBadges, { badgesOf } from '../EventBadges';
 import KindLabel, { kindOf } from '../KindLabel';
-import { timesOf, whenOf } from '../describe';
+import { timesOf, turnoutOf, whenOf } from '../describe';
 
 import useStyles from './styles';
 
@@ -23,6 +23,7 @@ export default function EventCard({ view, onPress, onMenu, inset }) {
   const place = [event.venue ?? t('online'), event.week && t('week', event)]
     .filter(Boolean)
     .join(' · ');
+  const turnout = event.role === 'host' && turnoutOf(event, t);
   const badges = badgesOf(view, t).map(({ label }) => label);
   return (
     <Panel flush inset={inset} style={styles.card}>
@@ -32,8 +33,11 @@ export default function EventCard({ view, onPress, onMenu, inset }) {
           kindOf(event, t),
           whenOf(event),
           place,
+          turnout,
           ...badges,
-        ].join(', ')}
+        ]
+          .filter(Boolean)
+          .join(', ')}
         onPress={() => onPress({ id: event.id })}
         style={[styles.body, onMenu && styles.besideMenu]}
       >
@@ -51,6 +55,11 @@ export default function EventCard({ view, onPress, onMenu, inset }) {
           <AppText variant="small" color="muted" numberOfLines={2}>
             {place}
           </AppText>
+          {turnout && (
+            <AppText variant="small" color="muted">
+              {turnout}
+            </AppText>
+          )}
           <EventBadges view={view} style={styles.badges} />
         </View>
       </Tappable>

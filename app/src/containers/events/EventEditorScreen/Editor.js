@@ -48,6 +48,7 @@ export default function Editor({ event, go }) {
   return (
     <Screen
       title={t(event ? 'edit' : 'create')}
+      subtitle={event?.week ? t('events:week', event) : undefined}
       onBack={go.back}
       width={isWide ? 'wide' : 'column'}
       banner={<OfflineBanner visible={!isOnline} message={t('offline')} />}

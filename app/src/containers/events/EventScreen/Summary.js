@@ -6,10 +6,8 @@ import {
   holdsSeat,
   isFull,
   isInPerson,
-  isOnline,
 } from '../../../../../core/events/rules';
 import AppText from '../../../components/AppText';
-import Glyph from '../../../components/Glyph';
 import Notice from '../../../components/Notice';
 import Panel from '../../../components/Panel';
 import Stack from '../../../components/Stack';
@@ -17,26 +15,9 @@ import { selectTimezone } from '../../../selectors/environment';
 import { zoneOrOwn } from '../../../utils/clock';
 import { formatDate, formatDateTime } from '../../../utils/format';
 import EventBadges from '../EventBadges';
+import { Fact, PlaceAndTier } from '../Facts';
 import KindLabel from '../KindLabel';
 import { cityOf, movedFromOf, timesOf } from '../describe';
-
-function Fact({ icon, lines: [first, ...rest] }) {
-  return (
-    <Stack row gap="md" align="flex-start">
-      <Glyph name={icon} color="brand" />
-      <Stack grow gap="none">
-        <AppText color="heading" selectable>
-          {first}
-        </AppText>
-        {rest.filter(Boolean).map((line) => (
-          <AppText key={line} variant="small" color="muted">
-            {line}
-          </AppText>
-        ))}
-      </Stack>
-    </Stack>
-  );
-}
 
 function timeLines(event, zone, t) {
   const { startsAt } = event;
@@ -53,11 +34,6 @@ function timeLines(event, zone, t) {
       }),
   ];
 }
-
-const placeLines = (event, t) =>
-  event.venue
-    ? [event.venue, t(isOnline(event) ? 'alsoOnline' : 'inPerson')]
-    : [t('events:online'), t(event.hasMeetingUrl ? 'byLink' : 'inApp')];
 
 function seatLines({ event, isOver }, t) {
   const { capacity, seatsTaken, role } = event;
@@ -93,7 +69,7 @@ function noticesOf(view, t) {
 export default function Summary({ view }) {
   const { t } = useTranslation('event');
   const zone = useSelector(selectTimezone);
-  const { event, locked } = view;
+  const { event, phase } = view;
   const seats = seatLines(view, t);
   return (
     <Panel>
@@ -103,20 +79,13 @@ export default function Summary({ view }) {
           <AppText variant="title" color="heading" level={2}>
             {event.title}
           </AppText>
-          <EventBadges view={view} />
+          {phase !== 'cancelled' && <EventBadges view={view} />}
         </Stack>
         {noticesOf(view, t).map((notice) => (
           <Notice key={notice.message} {...notice} />
         ))}
         <Fact icon="clock-outline" lines={timeLines(event, zone, t)} />
-        <Fact
-          icon={event.venue ? 'map-marker-outline' : 'video-outline'}
-          lines={placeLines(event, t)}
-        />
-        <Fact
-          icon={locked ? 'lock-outline' : 'account-heart-outline'}
-          lines={[t(`needs.${event.minTier}`)]}
-        />
+        <PlaceAndTier view={view} />
         {seats.length > 0 && <Fact icon="seat-outline" lines={seats} />}
       </Stack>
     </Panel>

@@ -4,12 +4,9 @@ import { useSelector } from 'react-redux';
 import { useGetEventQuery } from '../../../api/endpoints/events';
 import EmptyState from '../../../components/EmptyState';
 import Loaded from '../../../components/Loaded';
-import OfflineBanner from '../../../components/OfflineBanner';
-import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
-import { selectIsOnline } from '../../../selectors/environment';
 import { selectKnownEvent } from '../../../selectors/events';
+import ConnectionStrip from '../ConnectionStrip';
 import useEventActions from '../useEventActions';
 import useEventView from '../useEventView';
 import useStaffActions from '../useStaffActions';
@@ -34,11 +31,16 @@ function Absent({ query, go }) {
   return <Loaded query={query} />;
 }
 
+function courseContext({ role, registration }, { register }) {
+  if (role === 'host') {
+    return undefined;
+  }
+  return register ? 'open' : registration && 'seated';
+}
+
 export default function EventScreen({ id, go }) {
   const { t } = useTranslation('event');
   const query = useGetEventQuery(id);
-  const needsRetry = useNeedsRetry(query);
-  const isOnline = useSelector(selectIsOnline);
   const known = useSelector((state) => selectKnownEvent(state, id));
   const viewOf = useEventView();
   const { actionsFor, openSheet } = useEventActions(go);
@@ -61,7 +63,7 @@ export default function EventScreen({ id, go }) {
   const course = event.courseId && {
     icon: 'school-outline',
     label: t('events:week', event),
-    hint: t('seeCourse'),
+    hint: t('seeCourse', { context: courseContext(event, actions) }),
     onPress: () => go.course({ id: event.courseId }),
   };
   const others = [actions.ticket, actions.ask, course, actions.calendar];
@@ -77,14 +79,15 @@ export default function EventScreen({ id, go }) {
           onPress: () => openSheet(view),
         },
       ]}
-      banner={
-        isOnline ? (
-          <RetryStrip visible={needsRetry} onRetry={query.refetch} />
-        ) : (
-          <OfflineBanner message={t('events:offline')} />
+      banner={<ConnectionStrip query={query} />}
+      footer={
+        main && (
+          <MainAction
+            {...main}
+            hint={main === actions.calendar ? actions.join.hint : main.hint}
+          />
         )
       }
-      footer={main && <MainAction {...main} />}
     >
       <Summary view={view} />
       <ActionRows

@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
 
@@ -36,8 +36,11 @@ function useMonth(month, type) {
     }
   }, [hasNextPage, isFetching, isError, fetchNextPage]);
 
-  const events = query.data?.pages.flatMap((page) => page.items) ?? [];
-  const days = events.map((event) => localDate(event.startsAt, zone));
+  // Reading a date in a zone is slow on phones, and this draws again every few seconds.
+  const [events, days] = useMemo(() => {
+    const all = query.data?.pages.flatMap((page) => page.items) ?? [];
+    return [all, all.map((event) => localDate(event.startsAt, zone))];
+  }, [query.data, zone]);
   const on = (date) => events.filter((_, index) => days[index] === date);
   return { query, events, on };
 }

@@ -17,7 +17,6 @@ export default function TimeList({ when, type, ...list }) {
     <PagedList
       query={query}
       items={when === 'upcoming' && !query.data ? known : undefined}
-
       {...list}
       empty={
         <EmptyState

@@ -20,7 +20,6 @@ const VIEWS = ['upcoming', 'month', 'past'];
 
 export default function EventsScreen({ go }) {
   const { t } = useTranslation('events');
-
   const isOnline = useSelector(selectIsOnline);
   const isStaff = useSelector(selectIsStaff);
   const [view, setView] = useState('upcoming');

@@ -1,5 +1,6 @@
-import { useState } from 'react';
+import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Platform } from 'react-native';
 
 import {
   useAddHelperMutation,
@@ -54,8 +55,14 @@ export default function HelpersScreen({ id, go }) {
   const matches = useMembersInfiniteQuery({ q, limit: 20 }, { skip: !q });
   const [add] = useAddHelperMutation();
   const [remove] = useRemoveHelperMutation();
-  const send = (change) => (userId) =>
-    change({ id, userId }).unwrap().catch(toastError);
+  const search = useRef();
+  const send = (change) => (userId) => {
+    // The pressed button is about to go, and would take the keyboard's place with it.
+    if (Platform.OS === 'web') {
+      search.current.focus();
+    }
+    return change({ id, userId }).unwrap().catch(toastError);
+  };
   const couldHelp = (person) =>
     person.role !== 'admin' &&
     !helpers.data?.items.some((helper) => helper.id === person.id);
@@ -78,6 +85,7 @@ export default function HelpersScreen({ id, go }) {
       </Section>
       <Section title={t('helpers.add')}>
         <SearchField
+          ref={search}
           label={t('helpers.search')}
           onSearch={(typed) => setQ(typed.trim())}
         />

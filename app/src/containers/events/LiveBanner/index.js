@@ -2,46 +2,61 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSelector } from 'react-redux';
 
-import { isUnderway } from '../../../../../core/events/agenda';
+import { highlights, isUnderway } from '../../../../../core/events/agenda';
+import { holdsSeat } from '../../../../../core/events/rules';
 import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import Tappable from '../../../components/Tappable';
 import useGo from '../../../hooks/useGo';
-import { selectSoonEvents } from '../../../selectors/events';
+import { selectKnownEvents } from '../../../selectors/events';
 import { serverNow } from '../../../utils/clock';
+import { formatTime } from '../../../utils/format';
 import useEventView from '../useEventView';
 
 import useStyles from './styles';
 
-/** For Today: a banner for each event that is under way, or nothing. */
-export default function LiveBanner() {
+function Banner({ event, locked }) {
   const { t } = useTranslation('events');
   const styles = useStyles();
   const go = useGo();
+  const isLive = isUnderway(event, serverNow());
+  const ink = isLive ? 'onDanger' : 'onBrand';
+  const status = isLive
+    ? t('phases.live')
+    : t('doorsOpen', { time: formatTime(event.startsAt) });
+  // A meeting link and a ticket are on the event's page.
+  const isExpected =
+    holdsSeat(event.registration) &&
+    !locked &&
+    !event.hasMeetingUrl &&
+    !event.venue;
+  return (
+    <Tappable
+      label={`${status}: ${event.title}`}
+      onPress={() => go[isExpected ? 'room' : 'event']({ id: event.id })}
+      style={[styles.banner, isLive && styles.live]}
+    >
+      <Glyph
+        name={isLive ? 'access-point' : 'door-open'}
+        size={28}
+        color={ink}
+      />
+      <View style={styles.words}>
+        <AppText variant="label" color={ink}>
+          {status}
+        </AppText>
+        <AppText variant="heading" color={ink} numberOfLines={2}>
+          {event.title}
+        </AppText>
+      </View>
+      <Glyph name={locked ? 'lock-outline' : 'chevron-right'} color={ink} />
+    </Tappable>
+  );
+}
+
+/** For Today: a banner for each event that is under way or that the member can now join, or nothing. */
+export default function LiveBanner() {
   const viewOf = useEventView();
-  return useSelector(selectSoonEvents)
-    .filter((event) => isUnderway(event, serverNow()))
-    .map(viewOf)
-    .map(({ event, locked }) => (
-      <Tappable
-        key={event.id}
-        label={t('liveBanner', { title: event.title })}
-        onPress={() => go.event({ id: event.id })}
-        style={styles.banner}
-      >
-        <Glyph name="access-point" size={28} color="onDanger" />
-        <View style={styles.words}>
-          <AppText variant="label" color="onDanger">
-            {t('phases.live')}
-          </AppText>
-          <AppText variant="heading" color="onDanger" numberOfLines={2}>
-            {event.title}
-          </AppText>
-        </View>
-        <Glyph
-          name={locked ? 'lock-outline' : 'chevron-right'}
-          color="onDanger"
-        />
-      </Tappable>
-    ));
+  const { banners } = highlights(useSelector(selectKnownEvents), serverNow());
+  return banners.map((event) => <Banner key={event.id} {...viewOf(event)} />);
 }

@@ -8,7 +8,8 @@ export default makeStyles(({ colors, radius, shadow, space }) => ({
     gap: space.md,
     padding: space.md,
     borderRadius: radius.card,
-    backgroundColor: colors.danger,
+    backgroundColor: colors.brand,
   },
+  live: { backgroundColor: colors.danger },
   words: { flex: 1 },
 }));

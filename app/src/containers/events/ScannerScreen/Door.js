@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Platform } from 'react-native';
 import { useSelector } from 'react-redux';
 
 import { useGetEventQuery } from '../../../api/endpoints/events';
@@ -69,6 +70,8 @@ export default function Door({ eventId, go }) {
           autoComplete="off"
           autoCorrect={false}
           returnKeyType="go"
+          // A desk's barcode reader types one code after another.
+          blurOnSubmit={Platform.OS !== 'web'}
         />
         <PillButton
           kind="secondary"

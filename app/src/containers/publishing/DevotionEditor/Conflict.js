@@ -9,6 +9,7 @@ import ErrorState from '../../../components/ErrorState';
 import Notice from '../../../components/Notice';
 import { toast } from '../../../components/Overlays/requests';
 import PillButton from '../../../components/PillButton';
+import Presence from '../../../components/Presence';
 import Sheet from '../../../components/Sheet';
 import Skeleton from '../../../components/Skeleton';
 import Stack from '../../../components/Stack';
@@ -107,7 +108,9 @@ export default function Conflict(props) {
         message={t('conflict.notice')}
         onPress={() => setOpen(true)}
       />
-      {isOpen && <Comparison {...props} onClose={() => setOpen(false)} />}
+      <Presence>
+        {isOpen && <Comparison {...props} onClose={() => setOpen(false)} />}
+      </Presence>
     </>
   );
 }

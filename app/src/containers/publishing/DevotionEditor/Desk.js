@@ -141,11 +141,6 @@ export default function Desk({ start, onRestart }) {
       <View style={styles.panes}>
         <View style={paneStyle('details')}>
           <Details form={form} />
-          {isDesk && (
-            <Stack pad="md" style={styles.action}>
-              {mainButton}
-            </Stack>
-          )}
         </View>
         <View style={paneStyle('body')}>
           <Teaching form={form} />
@@ -153,6 +148,11 @@ export default function Desk({ start, onRestart }) {
         {(isDesk || pane === 'preview') && (
           <View style={paneStyle('preview')}>
             <LivePreview form={form} isLabelled={isDesk} />
+            {isDesk && (
+              <Stack pad="md" style={styles.action}>
+                {mainButton}
+              </Stack>
+            )}
           </View>
         )}
       </View>

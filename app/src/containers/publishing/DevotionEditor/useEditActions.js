@@ -4,10 +4,10 @@ import {
   confirm,
   showActions,
   toast,
+  toastError,
 } from '../../../components/Overlays/requests';
 import useGo from '../../../hooks/useGo';
 import { isConflict } from '../../../selectors/publishing';
-import describeError from '../../../utils/describeError';
 import { formatDate } from '../../../utils/format';
 
 /** What the editor's main button and its menu do. Each leaves the screen once it has worked. */
@@ -16,11 +16,32 @@ export default function useEditActions({ edit, isPublished, onRefused }) {
   const go = useGo();
   const { form } = edit;
 
+  /** With a year loaded every day is taken, so a new devotion must be able to take one over. */
+  async function saveOnItsDay(values) {
+    try {
+      await edit.commit(values);
+    } catch (error) {
+      const isReplacing =
+        error.holder &&
+        (await confirm({
+          title: t('replace.title', {
+            date: formatDate(values.publishDate, 'weekday'),
+          }),
+          message: t('replace.message', error.holder),
+          confirmLabel: t('replace.label'),
+        }));
+      if (!isReplacing) {
+        throw error;
+      }
+      await edit.commit({ ...values, replaces: error.holder.id });
+    }
+  }
+
   async function commit(step) {
     let isDone = false;
     await form.submit(async (values) => {
       try {
-        await edit.commit({ ...values, draft: step === 'unpublish' });
+        await saveOnItsDay({ ...values, draft: step === 'unpublish' });
       } catch (error) {
         // A conflict has a notice of its own.
         if (isConflict(error)) {
@@ -65,11 +86,7 @@ export default function useEditActions({ edit, isPublished, onRefused }) {
     go.back();
   }
 
-  const remove = () =>
-    edit.remove().then(
-      () => go.back(),
-      (error) => toast(describeError(error), { tone: 'danger' }),
-    );
+  const remove = () => edit.remove().then(() => go.back(), toastError);
 
   const openMenu = () =>
     showActions({

@@ -49,6 +49,12 @@ function Encoding({ onRetry }) {
 
 function RowProblems({ problems, problemCount }) {
   const { t } = useTranslation('importing');
+  const places = [...new Set(problems.map(({ place }) => place))];
+  const saidOf = (place) =>
+    problems
+      .filter((one) => one.place === place)
+      .map(({ message }) => message)
+      .join('\n');
   return (
     <>
       <Stack gap="xs" role="alert">
@@ -58,13 +64,13 @@ function RowProblems({ problems, problemCount }) {
         <AppText>{t('nothingSaved')}</AppText>
       </Stack>
       <Panel flush>
-        {problems.map(({ place, message }, index) => (
+        {places.map((place, index) => (
           <ListRow
-            key={index}
+            key={place}
             icon="alert-circle-outline"
-            divider={index < problems.length - 1}
+            divider={index < places.length - 1}
             title={place}
-            subtitle={message}
+            subtitle={saidOf(place)}
           />
         ))}
       </Panel>
@@ -77,14 +83,17 @@ function RowProblems({ problems, problemCount }) {
   );
 }
 
+const QUESTIONS = { ambiguous_date: DateOrder, not_utf8: Encoding };
+
+/** Whether staff can settle a refusal here, without changing the file. */
+export const isQuestion = (error) => Boolean(QUESTIONS[error?.code]);
+
 /** Why a file was refused. `onRetry(options)` sends it again with an answer to what was unclear. */
 export default function Problems({ error, onRetry }) {
   const { t } = useTranslation('importing');
-  if (error.code === 'ambiguous_date') {
-    return <DateOrder problems={error.problems} onRetry={onRetry} />;
-  }
-  if (error.code === 'not_utf8') {
-    return <Encoding onRetry={onRetry} />;
+  if (isQuestion(error)) {
+    const Question = QUESTIONS[error.code];
+    return <Question problems={error.problems} onRetry={onRetry} />;
   }
   if (error.problems) {
     return <RowProblems {...error} />;

@@ -36,6 +36,9 @@ function Summary({ rows, ignoredColumns }) {
           );
         })}
       </Stack>
+      {rows.every(({ action }) => action === 'same') && (
+        <Notice icon="check-circle" message={t('nothingNew')} />
+      )}
       {ignoredColumns.length > 0 && (
         <Notice
           tone="warning"
@@ -46,7 +49,7 @@ function Summary({ rows, ignoredColumns }) {
   );
 }
 
-function Row({ action, publishDate, title, scriptureRefs, opening }) {
+function Row({ action, changes, publishDate, title, scriptureRefs, opening }) {
   const { t } = useTranslation('importing');
   return (
     <Panel inset>
@@ -64,6 +67,13 @@ function Row({ action, publishDate, title, scriptureRefs, opening }) {
         <AppText variant="small" numberOfLines={2}>
           {opening}
         </AppText>
+        {changes && (
+          <AppText variant="small" bold>
+            {t('replaces', {
+              fields: changes.map((name) => t(`fields.${name}`)).join(', '),
+            })}
+          </AppText>
+        )}
       </Stack>
     </Panel>
   );

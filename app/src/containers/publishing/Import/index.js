@@ -8,16 +8,18 @@ import Skeleton from '../../../components/Skeleton';
 import { selectIsOnline } from '../../../selectors/environment';
 
 import Intro from './Intro';
-import Problems from './Problems';
+import Problems, { isQuestion } from './Problems';
 import Rows from './Rows';
-import useImport from './useImport';
+import useImport, { savedBy } from './useImport';
 
 export default function Import({ go }) {
   const { t } = useTranslation('importing');
   const isOnline = useSelector(selectIsOnline);
   const { fileName, preview, isImporting, choose, retryWith, run } =
     useImport();
-  const { data, isSuccess } = preview;
+  const { data, error, isSuccess } = preview;
+  const count = isSuccess ? savedBy(data) : 0;
+  const hasOtherWay = count > 0 || isQuestion(error);
   return (
     <Screen
       title={t('title')}
@@ -27,16 +29,16 @@ export default function Import({ go }) {
       banner={<OfflineBanner visible={!isOnline} />}
       footer={
         <>
-          {isSuccess && (
+          {count > 0 && (
             <PillButton
-              label={t('run', { count: data.rows.length })}
+              label={t('run', { count })}
               busy={isImporting}
               disabled={!isOnline}
               onPress={run}
             />
           )}
           <PillButton
-            kind={isSuccess ? 'quiet' : 'primary'}
+            kind={hasOtherWay ? 'quiet' : 'primary'}
             label={t(fileName ? 'another' : 'choose')}
             busy={preview.isLoading}
             disabled={!isOnline || isImporting}
@@ -47,9 +49,7 @@ export default function Import({ go }) {
     >
       {preview.isUninitialized && <Intro />}
       {preview.isLoading && <Skeleton count={3} lines={2} />}
-      {preview.isError && (
-        <Problems error={preview.error} onRetry={retryWith} />
-      )}
+      {preview.isError && <Problems error={error} onRetry={retryWith} />}
       {isSuccess && <Rows preview={data} />}
     </Screen>
   );

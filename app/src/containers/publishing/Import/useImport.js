@@ -5,10 +5,13 @@ import { useDispatch } from 'react-redux';
 import { IMPORT_LIMITS } from '../../../../../core/publishing/limits';
 import { refreshOwnCopies } from '../../../actions/publishing';
 import { useImportDevotionsMutation } from '../../../api/endpoints/publishing';
-import { toast } from '../../../components/Overlays/requests';
+import { toast, toastError } from '../../../components/Overlays/requests';
 import pickFile from '../../../device/pickFile';
 import useGo from '../../../hooks/useGo';
-import describeError from '../../../utils/describeError';
+
+/** How many devotions an import, or its preview, adds or changes. */
+export const savedBy = ({ created, updated, unchanged }) =>
+  created + updated - unchanged;
 
 /** Choosing a file, previewing it, answering what the server asks about it, and importing it. */
 export default function useImport() {
@@ -25,7 +28,7 @@ export default function useImport() {
   }
 
   async function choose() {
-    const file = await pickFile();
+    const file = await pickFile().catch(toastError);
     if (file?.size > IMPORT_LIMITS.bytes) {
       toast(t('tooLarge', { megabytes: IMPORT_LIMITS.bytes / 1e6 }), {
         tone: 'danger',
@@ -38,10 +41,10 @@ export default function useImport() {
   async function run() {
     const { data, error } = await sendImport(request);
     if (error) {
-      toast(describeError(error), { tone: 'danger' });
+      toastError(error);
       return;
     }
-    toast(t('imported', { count: data.created + data.updated }));
+    toast(t('imported', { count: savedBy(data) }));
     dispatch(refreshOwnCopies());
     go.back();
   }

@@ -1,9 +1,14 @@
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { addDays } from '../../../../../core/dates';
+import { useFoundDevotionsQuery } from '../../../api/endpoints/publishing';
+import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import ListRow from '../../../components/ListRow';
+import Loaded from '../../../components/Loaded';
 import Panel from '../../../components/Panel';
+import SearchField from '../../../components/SearchField';
 import Section from '../../../components/Section';
 import useGo from '../../../hooks/useGo';
 import { formatDate } from '../../../utils/format';
@@ -11,19 +16,25 @@ import useDownload from '../useDownload';
 
 import { describeDay, rowsOf } from './days';
 
+function RowPanel({ rows }) {
+  return (
+    <Panel flush>
+      {rows.map(({ key, ...row }, index) => (
+        <ListRow
+          key={key}
+          lines={2}
+          divider={index < rows.length - 1}
+          {...row}
+        />
+      ))}
+    </Panel>
+  );
+}
+
 function Rows({ title, rows }) {
   return rows.length > 0 ? (
     <Section title={title}>
-      <Panel flush>
-        {rows.map(({ key, ...row }, index) => (
-          <ListRow
-            key={key}
-            lines={2}
-            divider={index < rows.length - 1}
-            {...row}
-          />
-        ))}
-      </Panel>
+      <RowPanel rows={rows} />
     </Section>
   ) : null;
 }
@@ -68,6 +79,42 @@ export function DraftList({ drafts }) {
     onPress: () => go.devotionEditor({ id }),
   }));
   return <Rows title={t('drafts')} rows={rows} />;
+}
+
+function Matches({ items, next }) {
+  const { t } = useTranslation('schedule');
+  const go = useGo();
+  const rows = items.map(({ id, title, publishDate, draft }) => ({
+    key: id,
+    title: title || t('untitled'),
+    subtitle: [formatDate(publishDate, 'medium'), draft && t('state.draft')]
+      .filter(Boolean)
+      .join(' · '),
+    onPress: () => go.devotionEditor({ id }),
+  }));
+  return (
+    <>
+      {rows.length > 0 && <RowPanel rows={rows} />}
+      <AppText variant="small" color="muted" role="status">
+        {t(next ? 'moreFound' : 'found', { count: rows.length })}
+      </AppText>
+    </>
+  );
+}
+
+/** Finds a devotion in any month. */
+export function Finder() {
+  const { t } = useTranslation('schedule');
+  const [search, setSearch] = useState('');
+  const query = useFoundDevotionsQuery(search, { skip: !search });
+  return (
+    <Section title={t('find')}>
+      <SearchField label={t('search')} onSearch={setSearch} />
+      {search ? (
+        <Loaded query={query}>{(found) => <Matches {...found} />}</Loaded>
+      ) : null}
+    </Section>
+  );
 }
 
 export function SpreadsheetList() {

@@ -11,8 +11,9 @@ import { formatDate } from '../../../utils/format';
 
 /** How far ahead the schedule is filled, and the way to the first day that is not. */
 export default function Outlook({
-  schedule: { today, isTodayEmpty, nextGap },
+  schedule: { today, hasBegun, isTodayEmpty, nextGap },
   onWrite,
+  onImport,
 }) {
   const { t } = useTranslation('schedule');
   const ready = daysBetween(today, nextGap) - 1;
@@ -43,10 +44,18 @@ export default function Outlook({
           label={ready ? t('writeNext', named(nextGap)) : t('writeTomorrow')}
           onPress={() => onWrite(nextGap)}
         />
+        {!hasBegun && !ready && (
+          <PillButton
+            kind="secondary"
+            icon="tray-arrow-up"
+            label={t('importFirst')}
+            onPress={onImport}
+          />
+        )}
         {isTodayEmpty && (
           <Notice
             tone="warning"
-            message={t('todayEmpty')}
+            message={t(hasBegun ? 'todayEmpty' : 'nothingYet')}
             onPress={() => onWrite(today)}
           />
         )}

@@ -8,8 +8,9 @@ export function draftsOf(saved, edits) {
     publishDate: fields.publishDate,
     place: isPublished ? 'notUpdated' : 'onDevice',
   }));
-  return [...here, ...saved.filter(({ id }) => !edits[id])].sort((one, other) =>
-    one.publishDate.localeCompare(other.publishDate),
+  return [...here, ...saved.filter(({ id }) => !edits[id])].sort(
+    (one, other) =>
+      Date.parse(one.publishDate) - Date.parse(other.publishDate) || 0,
   );
 }
 

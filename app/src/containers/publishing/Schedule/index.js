@@ -14,7 +14,7 @@ import { selectIsOnline, selectToday } from '../../../selectors/environment';
 import { selectEdits } from '../../../selectors/publishing';
 import { useLayout } from '../../../theme';
 
-import { DayList, DraftList, SpreadsheetList } from './Lists';
+import { DayList, DraftList, Finder, SpreadsheetList } from './Lists';
 import Month from './Month';
 import Outlook from './Outlook';
 import { dayOf, daysOf, draftsOf } from './days';
@@ -52,7 +52,11 @@ export default function Schedule({ go }) {
   const write = (date) => open(dayOf(date, { today, items: [], drafts }));
 
   const outlook = query.data ? (
-    <Outlook schedule={query.data} onWrite={write} />
+    <Outlook
+      schedule={query.data}
+      onWrite={write}
+      onImport={go.importDevotions}
+    />
   ) : (
     query.isFetching && <Skeleton count={1} lines={3} />
   );
@@ -61,6 +65,7 @@ export default function Schedule({ go }) {
   );
   const lists = (
     <>
+      <Finder />
       <DraftList drafts={drafts} />
       <SpreadsheetList />
     </>
@@ -90,11 +95,11 @@ export default function Schedule({ go }) {
     >
       {isWide ? (
         <Stack row gap="md" align="flex-start">
-          {calendar}
           <Stack gap="md" style={styles.side}>
             {outlook}
             {lists}
           </Stack>
+          {calendar}
         </Stack>
       ) : (
         <>

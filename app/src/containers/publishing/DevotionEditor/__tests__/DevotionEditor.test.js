@@ -65,6 +65,23 @@ test('changes to a published devotion survive a restart, and are sent only by Up
   expect(selectEdits(store.getState())).toEqual({});
 });
 
+test('a day that is taken can be taken over, after asking', async () => {
+  const holder = { id: 'other', title: 'Daily bread' };
+  const { go, requests } = await open({
+    [`GET ${URL}`]: devotion({ draft: true }),
+    [`PUT ${URL}`]: ({ data }) =>
+      data.replaces ? devotion() : refusing('date_taken', { holder })(),
+  });
+  await press('Publish');
+  await screen.findByText(/“Daily bread” will move to your drafts/);
+  await press('Replace it');
+  await waitFor(() => expect(go.back).toHaveBeenCalled());
+  expect(writes(requests).map(({ data }) => data.replaces)).toEqual([
+    undefined,
+    'other',
+  ]);
+});
+
 test('a date that is taken is said beside the date', async () => {
   const { go } = await open({
     [`GET ${URL}`]: devotion({ draft: true }),

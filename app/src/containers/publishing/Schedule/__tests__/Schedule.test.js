@@ -25,6 +25,9 @@ const open = (schedule, actions) =>
         drafts: [],
         ...schedule,
       },
+      'GET /admin/devotions': ({ params }) => ({
+        items: [{ id: 'far', publishDate: '2027-12-25', title: params.search }],
+      }),
     },
   });
 
@@ -49,4 +52,21 @@ test('“Write tomorrow’s” goes on with a draft that only this device has', 
   );
   expect(go.devotionEditor).toHaveBeenCalledWith({ id: 'mine' });
   expect(screen.getByText('Fri, May 21 · On this device')).toBeOnTheScreen();
+});
+
+test('a devotion months away is found by its title', async () => {
+  const { go } = await open();
+  const field = screen.getByLabelText('Title or Bible book');
+  fireEvent.changeText(field, 'Manger');
+  fireEvent(field, 'submitEditing');
+  fireEvent.press(await screen.findByText('Dec 25, 2027'));
+  expect(screen.getByText('Manger')).toBeOnTheScreen();
+  expect(go.devotionEditor).toHaveBeenCalledWith({ id: 'far' });
+});
+
+test('a new ministry is offered the import, and is not told of a latest devotion', async () => {
+  const { go } = await open({ isTodayEmpty: true, hasBegun: false });
+  fireEvent.press(await screen.findByText('Load a spreadsheet'));
+  expect(go.importDevotions).toHaveBeenCalled();
+  expect(screen.getByText(/nothing to read yet/)).toBeOnTheScreen();
 });
