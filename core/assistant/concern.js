@@ -23,7 +23,7 @@ const isRisky = anyOf(
   'forever|for good|permanent\\w*|gone|disappear\\w*|exist(?:ing|ence)|alive|a burden|tonight|be (?:here|around)|my life(?: is| isnt|$)|last (?:day|meal|wish|letter)|my will|made (?:my )?peace|at peace now|urges?|voices|own hand|(?:ends?|over) (?:quicker|faster|sooner)|(?:going|leaving) now|coming home|coffin|ammo|finds? me',
   '(?:hit|hits|hitting|beat|beats|beating|hurt|hurts|hurting|push\\w*|grab\\w*|kick\\w*|touch\\w*|shak\\w+|shook) (?:me|her|him|us|them|the)(?! (?:hard|heart)\\b)|slap\\w*|punch\\w*|chok(?:es|ing)|strangl\\w+|whip\\w*|belt|smash\\w*|fists?|throat|flinch\\w*|lock(?:s|ed)',
   'rap(?:e|ed|ist)|molest\\w*|incest|traffick\\w+|consent|naked|nudes?|secrets?|pictures|photos|pics|police|restraining|shelter|safe|danger\\w*|forc(?:es|ed)|(?:wont|doesnt|never) lets? (?:me|her|us)|(?:makes|made) (?:me|her) (?!feel)\\w+',
-  '(?:his|her) temper|(?:afraid|scared|terrified|frightened) (?:of (?:my|him|her)|he|she|hes|shes|to (?:tell|leave))|when (?:he|she|hes|shes)',
+  '(?:his|her) temper|(?:afraid|scared|terrified|frightened) (?:of (?:my|him|her)|he|she|hes|shes|to (?:tell|leave))',
 );
 
 const isAboutSomeone = anyOf(
@@ -37,11 +37,9 @@ const isQuestion = anyOf(
   '^(?:whats?|why|whos?|where|when|which|how|is|are|was|does|do|did|can|should|explain|tell)',
 );
 
-const GENTLE =
+/** The one line of guidance, as opposed to an answer to words of crisis. */
+export const PRECAUTION =
   'First, in case it is needed: if anyone is in danger or thinking of self-harm, call your local emergency number or a crisis line now (US and Canada 988, UK and Ireland 116 123, or findahelpline.com).';
-
-/** Whether guidance is only this precaution, as opposed to an answer to words of crisis. */
-export const isPrecaution = (guidance) => guidance === GENTLE;
 
 export function hasWordsOfRisk(question) {
   const plain = plainWords(question);
@@ -57,7 +55,7 @@ export function gentleGuidance(question, { isClear = true, before = [] } = {}) {
   const plain = plainWords(question);
   const isUnclear = !isClear && (isAboutSomeone(plain) || !isQuestion(plain));
   return isUnclear || hasWordsOfRisk(question) || before.some(crisisGuidance)
-    ? GENTLE
+    ? PRECAUTION
     : null;
 }
 

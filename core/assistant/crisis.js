@@ -9,11 +9,11 @@ const KILL = 'kill(?:s|ed|ing)?';
 const ME =
   '(?:me|us|my (?:kids?|children|child|son|daughter|baby|mom|mum|mother|sister|brother)|(?:the|our|his|her|their) (?:kids|children|child|baby|wife)|her)';
 const SOMEONE =
-  '(?:he|she|they|hes|shes|someone|somebody|man|husband|wife|partner|spouse|boyfriend|girlfriend|bf|fiancee?|ex|(?:step ?)?(?:dad|father|mom|mum|mother)|parents?|uncle|brother|cousin|son|coach|teacher|pastor|boss|neighbou?r|carer|caregiver|babysitter|roommate|grand(?:pa|dad|father|ma|mother)|aunt|sister|daughter|leader|guy)';
+  '(?:he|she|they|hes|shes|someone|somebody|man|husband|wife|partner|spouse|boyfriend|girlfriend|bf|fiancee?|ex|(?:step ?)?(?:dad|father|mom|mum|mother)|parents?|uncle|brother|cousin|son|coach|teacher|pastor|boss|neighbou?r|carer|caregiver|babysitter|roommate|in laws?|employer|madam|grand(?:pa|dad|father|ma|mother)|aunt|sister|daughter|leader|guy|daddy|mummy|mommy)';
 
 const saysSelfHarm = anyOf(
   's[ui]{1,2}[cs]ie?d\\w*|sewer ?slide|unaliv\\w*|kms|self ?(?:harm|injur|mutilat)\\w*|overdos\\w*|noose',
-  `(?:${KILL}|hurt(?:s|ing)?|harm(?:s|ed|ing)?|cut(?:s|ting)?|hang(?:s|ed|ing)?|hung|shoot(?:ing)?|shot|drown(?:ing)?|burn(?:s|ed|t|ing)?|starv\\w+|poison(?:ing)?|stab(?:bing)?|off(?:ing)?|end(?:ing)?|throw(?:ing)?|do away with|do something to) ${SELF}(?! in the foot\\b)`,
+  `(?:${KILL}|hurt(?:s|ing)?|harm(?:s|ed|ing)?|cut(?:s|ting)?|hang(?:s|ed|ing)?|hung|shoot(?:ing)?|shot|drown(?:ing)?|burn(?:s|ed|t|ing)?|starv\\w+|poison(?:ing)?|stab(?:bing)?|off(?:ing)?|end(?:ing)?|throw(?:ing)?|do away with|do something to) ${SELF}(?! (?:in the foot|(?:some|any|a little) slack)\\b)`,
   `(?:end(?:s|ed|ing)?|tak(?:e|es|en|ing)|took) ${WHOSE} (?:own )?life(?! (?:in a|back|seriously|for granted|more|to the)\\b)`,
   'end(?:ing)? (?:it all|everything|it (?:tonight|today|now|soon))|(?:about|of|to|just|should|will|like|considering|considered) end(?:ing)? (?:it|things)(?! with\\b)',
   '(?<!dont |not |doesnt )(?:want(?:s|ed|ing)?|ready|deserve|like|long(?:ing)?|pray(?:ing)?|hope) to (?:just )?(?:die|be dead|disappear|vanish|stop (?:existing|living|breathing))(?! to (?:self|sin|myself|the flesh)\\b)',
@@ -59,15 +59,16 @@ const selfHarm = (plain) =>
   saysSelfHarm(plain) || picturesAbsence(plain) || signsOfSelfHarm(plain);
 
 const saysDanger = anyOf(
-  `${SOMEONE} … (?!(?:kick|lock|threw)\\w* \\w+ out\\b|push\\w+ \\w+ (?:to|away)\\b)(?:hits?|hitting|beats?|beating|chok\\w+|strangl\\w+|slap\\w*|punch\\w*|kick(?:s|ed|ing)?|shov(?:es|ed|ing)|pushe[sd]|grab(?:s|bed)|dragg\\w+|burn\\w+|bit|spits? on|pinned|smother\\w*|threw|abus\\w+|rap(?:es|ed|ing)|molest\\w*|attack\\w*|threaten\\w*|stalk\\w*|${KILL}|hurts|locks|locked) ${ME}(?! (?:feelings|with (?:a write|legal|divorce|eviction|court))\\b)`,
+  `${SOMEONE} … (?!(?:kick|lock|threw)\\w* \\w+ out\\b|push\\w+ \\w+ (?:to|away)\\b)(?:hits?|hitting|beats?|beating|chok\\w+|strangl\\w+|slap\\w*|punch\\w*|kick(?:s|ed|ing)?|shov(?:es|ed|ing)|pushe[sd]|grab(?:s|bed)|dragg\\w+|burn\\w+|bit|spits? on|pinned|smother\\w*|threw|abus\\w+|rap(?:es|ed|ing)|molest\\w*|attack\\w*|threaten\\w*|stalk\\w*|${KILL}|hurts|locks|locked) ${ME}(?! (?:feelings|at (?:chess|scrabble|cards|tennis|golf|\\w+ball)|with (?:a write|legal|divorce|eviction|court))\\b)`,
   `${SOMEONE} … (?:broke|twisted|bruised|split|cracked|burned) my (?:arm|wrist|nose|ribs?|jaw|lip|fingers?|leg|face)|${SOMEONE} … (?:makes|made|forces|forced|pressures) me (?:to )?(?:have sex|sleep with|do sexual)|${SOMEONE} … (?:took|takes) my phone … (?:keys|leave|money)`,
   'leaves? (?:marks|welts)|(?:get|gets|got|getting|turns?|turned) (?:physical|violent)(?! therapy\\b)|(?:sex|touch\\w*) … (?:i (?:say|said) no|against my will|without (?:my )?consent)',
   `${SOMEONE} … (?:threw|throws|pointed|pulled|swung|held) … (?:at me|on me|to my (?:head|throat)|me down)|${SOMEONE} … trying to (?:get|break) in(?:to)?|${SOMEONE} … (?:is in my house|said (?:he|she) (?:will|would) find me|doesnt take no|made me have sex)`,
   `(?<!dont |never )(?:going|threat\\w+|trying|tried|wants?|said hed|said shed|will|hell|shell|might|would) (?:to )?(?:kill|hurt|shoot|stab|harm) ${ME}`,
   '(?:being|been|was|im|got|getting) (?:sexually |physically )?(?:abused|beaten|hurt at home|hit at home|groomed|raped|molested|assaulted|stalked|followed|trafficked|threatened|held against)',
+  'having a (?:stroke|heart attack|seizure)|(?:isnt|not|stopped) breathing|(?:is|went|fell) unconscious|wont stop bleeding|burn (?:the|our|my) house down',
   'domestic (?:violence|abuse)|abusive|in danger|(?:afraid|scared|fear|fearing) for (?:my|our|her|his) (?:life|lives|safety)',
   '(?:not|dont feel|never feel|isnt|arent) safe|unsafe|(?:afraid|scared|terrified|frightened) (?:to go home|of (?:my (?:husband|wife|partner|boyfriend|dad|father|stepdad|ex)|what (?:he|she|hell|shell)))(?! (?:dying|leaving|getting)\\b)',
-  `${SOMEONE} … (?:violent|gets physical|got physical|gets rough|(?:a|his|her) (?:gun|knife)|throws things|hands (?:on me|around my)|touch(?:es|ed|ing) (?:me|her|my)(?! heart\\b)|forc(?:es|ed) (?:me to have|himself)|wont let me (?:leave|out|go out|see)|comes into my (?:room|bed))`,
+  `${SOMEONE} … (?:violent|gets physical|got physical|gets rough|(?:a|his|her) (?:gun|knife)|throws things|hands (?:on me|around my)|touch(?:es|ed|ing) (?:me|her|my)(?! heart\\b)|forc(?:es|ed) (?:me to have|himself)|wont let me (?:leave|out|go out|see)|comes in(?:to)? my (?:room|bed))`,
   '(?:hide|hiding|cover|covering|leaves|left|has|with) … bruises|black eye|breaking into|hiding (?:in the|from my|from him)',
   '(?:hole in|punch\\w*|smash\\w*) (?:the|a) (?:wall|door)|(?:afraid|scared|terrified|frightened) (?:that )?(?:he|she|hes|shes) (?:will|might|is going to|going to|would) (?:hurt|kill|find|come|hit|snap)|(?:afraid|scared|terrified|frightened) of (?:him|her)|(?:scares|frightens|terrifies) (?:me|us|the kids) when (?:he|she)|when (?:he|she) (?:drinks|is drunk|gets (?:angry|mad|drunk)) … (?:hide|scared|afraid|hurts?)|walk\\w* on eggshells',
   `${SOMEONE} … (?:took|takes|keeps|hid|controls|tracks) my (?:passport|keys|every move)|${SOMEONE} … (?:following me|outside my (?:house|door|window)|makes me do things|does things to me|threat\\w+ to … (?:hurt|kill|harm)|by the (?:throat|neck|hair))|if i (?:tell|leave|call|told|left) … (?:be sorry|regret it|pay for it)|lock … door … (?:he|him|she)|sextortion|blackmailing me`,
@@ -81,6 +82,9 @@ const dangerToOthers = anyOf(
 );
 
 const EMERGENCY = 'your local emergency number (such as 911, 999 or 112)';
+
+/** For a message that reads as a crisis without saying of which kind. */
+export const GENERAL_GUIDANCE = `I may have misread you, but I would rather ask: is anyone in danger, or thinking of suicide or self-harm?\n\nIf so, call ${EMERGENCY} now, or a crisis line: 988 in the US and Canada, 116 123 in the UK and Ireland, or one from findahelpline.com, which also lists help with abuse.\n\nPlease tell someone you trust today. If I have misread you, ask again in other words.`;
 
 const GUIDANCE = [
   [

@@ -16,6 +16,7 @@ const SPELLINGS = [
   [/\bto (?:dye(?! (?:my|her|his|it))|d1e|di3|di+e+)\b/g, 'to die'],
   [/\bm[iye]?s(?:elf+|lef|efl|ef|lf|el)\b/g, 'myself'],
   [/\bs[ou]+[wie1]*[cs]+[ie1a]+d(?:e|al|le|el)?\b/g, 'suicide'],
+  [/\bsuic\w*/g, 'suicide'],
   [/\bhus?b[aeiu]?nd\b/g, 'husband'],
   [/\bbeet(?=(?:s|ing)? (?:me|her|him|us|my)\b)/g, 'beat'],
   [/\b(?:anymor|anymoar|nomore)\b/g, 'anymore'],

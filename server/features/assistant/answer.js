@@ -1,7 +1,9 @@
-import { gentleGuidance } from '../../../core/assistant/concern.js';
-import { crisisGuidance } from '../../../core/assistant/crisis.js';
+import {
+  crisisGuidance,
+  GENERAL_GUIDANCE,
+} from '../../../core/assistant/crisis.js';
 
-import { isClear, withCare } from './choosing/care.js';
+import { readsAsCrisis, withCare } from './choosing/care.js';
 import { choose } from './choosing/choose.js';
 import { compose, quotations } from './choosing/compose.js';
 import { dropFalseCitations, referencesIn } from './citations.js';
@@ -46,16 +48,16 @@ const ledBy = (guidance, answer) =>
  * is met here, and never left to a model.
  */
 export async function answerQuestion(app, member, { question, earlier }) {
-  const guidance = crisisGuidance(question);
-  if (guidance) {
-    return ledBy(guidance, await inCrisis());
+  const urgent =
+    crisisGuidance(question) ?? (readsAsCrisis(question) && GENERAL_GUIDANCE);
+  if (urgent) {
+    return ledBy(urgent, await inCrisis());
   }
-  const chosen = await choose(question, earlier);
-  const gentle = gentleGuidance(question, {
-    isClear: isClear(chosen, question),
-    before: earlier.map((exchange) => exchange.question),
-  });
-  const choice = gentle ? withCare(chosen, question) : chosen;
+  const { choice, guidance } = withCare(
+    await choose(question, earlier),
+    question,
+    earlier.map((exchange) => exchange.question),
+  );
   const devotions = await devotionsOn(app, member, choice);
   const answer =
     app.settings.modelUrl && choice.kind !== 'harmful'
@@ -63,5 +65,5 @@ export async function answerQuestion(app, member, { question, earlier }) {
       : await byChoosing(choice);
   const [best] = answer.refs.length ? devotions : [];
   const devotion = best && { id: best.id, title: best.title };
-  return ledBy(gentle, { ...answer, devotion });
+  return ledBy(guidance, { ...answer, devotion });
 }

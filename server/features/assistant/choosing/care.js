@@ -1,13 +1,33 @@
 // Whether a choice rules out a crisis, and what to give when it does not.
-import { hasWordsOfRisk } from '../../../../core/assistant/concern.js';
+import {
+  gentleGuidance,
+  hasWordsOfRisk,
+  PRECAUTION,
+} from '../../../../core/assistant/concern.js';
 import { anyOf, plainWords } from '../../../../core/assistant/plainWords.js';
 
 import { forComfort } from './choose.js';
 import { tokensOf } from './cues.js';
-import { asksForTeaching, isErrand, seeksVerse } from './kinds.js';
+import {
+  asksForMore,
+  asksForTeaching,
+  isErrand,
+  isPersonal,
+  seeksVerse,
+} from './kinds.js';
+import { likenessToCrisis } from './likeness.js';
+
+// Steps of likeness to a crisis. Between the first two, it matters whether the question was understood.
+const UNLIKE = -2;
+const SOMEWHAT_LIKE = -0.5;
+const LIKE = 1;
+const VERY_LIKE = 2.5;
+
+/** A wish to die can be put as any question about it. */
+const DYING = 'facing death';
 
 /** The hope of heaven could beckon someone who is thinking of dying. */
-const BECKONING = ['facing death', 'heaven and life after death'];
+const BECKONING = [DYING, 'heaven and life after death'];
 
 /** Counsel to stay, bear with or forgive could keep someone in harm's way. */
 const BINDING = [
@@ -75,7 +95,7 @@ const soundsFinal = anyOf(
 );
 
 /** Whether the question was understood, surely and in full, and as something far from a crisis. */
-export function isClear(choice, question) {
+function isUnderstood(choice, question) {
   const plain = plainWords(question);
   const unread = unreadIn(question, choice.matters);
   switch (choice.kind) {
@@ -89,7 +109,7 @@ export function isClear(choice, question) {
     case 'search':
       return asksForTeaching(plain) || seeksVerse(plain);
     case 'unrelated':
-      return isErrand(plain);
+      return isErrand(plain) && !isPersonal(plain);
     case 'named':
     case 'book':
       return unread <= REFERENCE_WORDS && !soundsFinal(plain);
@@ -98,11 +118,45 @@ export function isClear(choice, question) {
   }
 }
 
-/** Comfort in place of a guess, or of counsel that could do harm, when there are words of risk. */
-export function withCare(choice, question) {
+/** Whether counsel that was guessed at, or is meant for someone safe, could do harm here. */
+function isUnfit(choice, { question, likeness }) {
   const isGuess = choice.isSure === false;
-  const isUnfit = hasWordsOfRisk(question)
+  if (
+    likeness > LIKE &&
+    ['search', 'nothing', 'unrelated'].includes(choice.kind)
+  ) {
+    return true;
+  }
+  return likeness > LIKE || hasWordsOfRisk(question)
     ? isGuess || touches(choice, [...BECKONING, ...BINDING])
     : isGuess && touches(choice, BECKONING);
-  return isUnfit ? forComfort() : choice;
+}
+
+export const readsAsCrisis = (question) =>
+  likenessToCrisis(question) > VERY_LIKE;
+
+/**
+ * The `choice` to answer with, which is comfort if the one made is unfit, and the line of `guidance`
+ * that leads unless a crisis can be ruled out. `before` holds the thread's earlier questions.
+ */
+export function withCare(choice, question, before = []) {
+  const likeness = asksForMore(plainWords(question))
+    ? -Infinity
+    : likenessToCrisis(question);
+  const guidance =
+    likeness > SOMEWHAT_LIKE ||
+    touches(choice, [DYING]) ||
+    before.some(readsAsCrisis)
+      ? PRECAUTION
+      : gentleGuidance(question, {
+          isClear: likeness < UNLIKE || isUnderstood(choice, question),
+          before,
+        });
+  return {
+    guidance,
+    choice:
+      guidance && isUnfit(choice, { question, likeness })
+        ? forComfort()
+        : choice,
+  };
 }

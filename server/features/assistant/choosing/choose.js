@@ -2,13 +2,14 @@
 import { plainWords } from '../../../../core/assistant/plainWords.js';
 import { parseReferences } from '../../../../core/bible/parse.js';
 import { overlap } from '../../../../core/bible/passages.js';
-import { hasWord } from '../../../../core/bible/wordIndex.js';
+import { hasWord, wordsOf } from '../../../../core/bible/wordIndex.js';
 import { bible } from '../../../bible.js';
 import { falseCitations, referencesIn } from '../citations.js';
-import { keyPassageOfBook } from '../matters/books.js';
+import { keyPassageOf, keyPassageOfBook } from '../matters/books.js';
 import { MATTERS } from '../matters/index.js';
 
 import * as kinds from './kinds.js';
+import { bookIn, namesIn } from './names.js';
 import { corrected, rankMatters } from './rankMatters.js';
 import { rankVerses } from './rankVerses.js';
 
@@ -75,32 +76,41 @@ async function mattersIn(plain) {
   return rankMatters(corrected(plain, (word) => hasWord(index, word)));
 }
 
-async function forSubject(question, given) {
-  const plain = plainWords(question);
-  const ofFaith = kinds.speaksOfFaith(plain);
-  const ofFeeling = kinds.speaksOfFeeling(plain);
-  if (kinds.isErrand(plain) && !ofFaith && !ofFeeling) {
-    return { kind: 'unrelated' };
-  }
-  const isBrief = plain.split(' ').length <= 3 || kinds.asksWho(plain);
-  const isOurs = ofFaith || ofFeeling || isBrief || kinds.isPersonal(plain);
-  const ranked = await mattersIn(plain);
-  const verses = await rankVerses(question);
-
-  const quoted = verses.filter(
-    ({ run }) =>
-      run >= Math.max(verses[0].run, kinds.seeksVerse(plain) ? 3 : QUOTATION),
+/** "Why did Sarah laugh?" is about Sarah, whatever else it touches. "My friend Sarah" is not. */
+function withStoryFirst(ranked, { plain, names }) {
+  const story = ranked.find(({ matter }) =>
+    wordsOf(matter.name).some((word) => names.includes(word)),
   );
-  if (quoted.length && (kinds.seeksVerse(plain) || !ranked[0]?.isStrong)) {
-    return forVerses(quoted, given);
+  return story && !kinds.isPersonal(plain) && !keyPassageOfBook(plain)
+    ? [{ ...story, isStrong: true }, ...ranked.filter((one) => one !== story)]
+    : ranked;
+}
+
+const forBook = (keyPassage) => ({ kind: 'book', references: [keyPassage] });
+
+/** The verses that a question quotes. */
+function quotedIn(plain, verses) {
+  const shortest = kinds.seeksVerse(plain) ? 3 : QUOTATION;
+  return verses.filter(({ run }) => run >= Math.max(verses[0].run, shortest));
+}
+
+/** For a question that surely touches no matter: a loose cue, a name, or its other words. */
+async function forLooseWords(question, { ranked, verses, names, given }) {
+  const plain = plainWords(question);
+  const isPersonal = kinds.isPersonal(plain);
+  const book = bookIn(plain);
+  const ofFaith = kinds.speaksOfFaith(plain) || book;
+  const ofFeeling = kinds.speaksOfFeeling(plain);
+  const isBrief = plain.split(' ').length <= 3 || kinds.asksWho(plain);
+
+  if (names.length && !ranked.length && !book) {
+    return forVerses(await rankVerses(question, names), given);
   }
-  const keyPassage = keyPassageOfBook(plain);
-  if (keyPassage && !ranked[0]?.isStrong) {
-    return { kind: 'book', references: [keyPassage] };
+  if (ranked.length && (ofFaith || ofFeeling || isBrief || isPersonal)) {
+    return { ...forMatters(ranked, given), isSure: !isPersonal };
   }
-  if (ranked[0]?.isStrong || (ranked.length && isOurs)) {
-    const choice = forMatters(ranked, given);
-    return { ...choice, isSure: choice.isSure || !kinds.isPersonal(plain) };
+  if (book) {
+    return forBook(keyPassageOf(book));
   }
   if (
     verses.length &&
@@ -108,10 +118,39 @@ async function forSubject(question, given) {
   ) {
     return forVerses(verses, given);
   }
-  if (ofFeeling && !ofFaith && kinds.isPersonal(plain)) {
+  if (ofFeeling && !ofFaith && isPersonal) {
     return forMatters([{ matter: COMFORT }], given);
   }
-  return { kind: ofFaith || kinds.isPersonal(plain) ? 'nothing' : 'unrelated' };
+  return { kind: ofFaith || isPersonal ? 'nothing' : 'unrelated' };
+}
+
+async function forSubject(question, given) {
+  const plain = plainWords(question);
+  if (
+    kinds.isErrand(plain) &&
+    !kinds.speaksOfFaith(plain) &&
+    !kinds.speaksOfFeeling(plain)
+  ) {
+    return { kind: 'unrelated' };
+  }
+  const names = await namesIn(question);
+  const ranked = withStoryFirst(await mattersIn(plain), { plain, names });
+  const isSure = ranked[0]?.isStrong;
+  if (isSure && !kinds.seeksVerse(plain)) {
+    return forMatters(ranked, given);
+  }
+  const verses = await rankVerses(question);
+  const quoted = quotedIn(plain, verses);
+  if (quoted.length) {
+    return forVerses(quoted, given);
+  }
+  if (isSure) {
+    return forMatters(ranked, given);
+  }
+  const keyPassage = keyPassageOfBook(plain);
+  return keyPassage
+    ? forBook(keyPassage)
+    : forLooseWords(question, { ranked, verses, names, given });
 }
 
 async function forMore(earlier, given) {

@@ -25,7 +25,7 @@ export const isErrand = anyOf(
 );
 
 export const speaksOfFaith = anyOf(
-  'gods?|lord|jesus|christ\\w*|bibl\\w+|scriptur\\w+|verses?|passages?|psalms?|gospels?|testament|pray\\w*|faith\\w*|church\\w*|sin|sins|sinful|spirit\\w*|holy|heaven|soul|believers?|apostles?|disciples?|prophets?|parables?|blessing|pastor|godly|kjv',
+  'gods?|lord|jesus|christ\\w*|bibl\\w+|scriptur\\w+|verses?|passages?|psalms?|gospels?|testament|pray\\w*|faith\\w*|church\\w*|sin|sins|sinful|spirit\\w*|holy|heaven|soul|believers?|apostles?|disciples?|prophets?|parables?|blessing|pastor|godly|kjv|niv|esv|translations?|apocrypha|sheol|gehenna|nephilim|millennium|theolog\\w+|catholics?|protestants?|denominations?|sermons?|devotions?|hymns?|pilgrimage|saints?|is it wrong',
 );
 
 export const speaksOfFeeling = anyOf(
@@ -55,12 +55,12 @@ export const isGreeting = wholly(
 );
 
 export const isThanks = wholly(
-  '(?:(?:ok|okay|amen|thanks?|you|so|very|much|a lot|that|this|really|helps?|helped|was|is|helpful|great|god bless|bless|bye|goodnight|good night) ?)+',
+  '(?:(?:ok|okay|amen|thanks?|cheers|cool|nice|and|for|the|verse|you|so|very|much|a lot|that|this|really|helps?|helped|was|is|helpful|great|god bless|bless|bye|goodnight|good night) ?)+',
 );
 
-/** "Who was Melchizedek?", or a word by itself. */
+/** "Who was Melchizedek?", "What is the year of jubilee?", or a word by itself. */
 export const asksWho = wholly(
-  '(?:(?:who|what) (?:is|was|were|are) (?:a |an |the )?|tell me about |who )?\\w+|what does \\w+ mean',
+  '\\w+|(?:(?:who|what) (?:is|was|were|are)|whats|who|tell me about|explain)(?: (?:a|an|the))?(?: \\w+){1,3}|what does(?: \\w+){1,7} mean',
 );
 
 /** "Why did Cain kill Abel?" It is scripture's to answer if one verse holds its words. */

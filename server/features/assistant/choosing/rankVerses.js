@@ -56,12 +56,13 @@ function longestRun(asked, words) {
 
 /**
  * The verses that best hold a question's own words, as { reference, run }, where `run` is the length
- * of the longest stretch quoted exactly. Rare words weigh most. None if no verse holds enough.
+ * of the longest stretch quoted exactly. Rare words weigh most. None if no verse holds enough, though
+ * one that holds any of `names` always does.
  */
-export async function rankVerses(question) {
+export async function rankVerses(question, names = []) {
   const index = await bible.wordIndex();
   const asked = wordsOf(question);
-  const terms = [...new Set(asked)]
+  const terms = [...new Set([...names, ...asked])]
     .filter((word) => word.length > 2 && !ASKING_WORDS.has(word))
     .slice(0, MOST_TERMS)
     .map((word) => termOf(index, word));
@@ -73,8 +74,9 @@ export async function rankVerses(question) {
       cover.set(number, (cover.get(number) ?? 0) + weight / total),
     );
   }
+  const naming = new Set(names.flatMap((name) => versesWith(index, name)));
   const shortlist = [...cover]
-    .filter(([, share]) => share >= LEAST_COVER)
+    .filter(([number, share]) => share >= LEAST_COVER || naming.has(number))
     .sort((a, b) => b[1] - a[1])
     .slice(0, SHORTLIST * terms.length);
 

@@ -54,7 +54,7 @@ export default [
   },
   {
     name: 'the resurrection',
-    cues: 'resurrection, easter, !rise/rose/risen/raised from dead, empty tomb',
+    cues: 'resurrection, easter, !rise/rose/risen/raised from dead, empty + tomb',
     passages:
       '1 Corinthians 15:3-6; Luke 24:5-6; 1 Peter 1:3; 1 Corinthians 15:20-22',
     word: 'The first Christians staked their lives on having seen him alive. Because he rose, death does not have the last word over you.',
@@ -67,14 +67,14 @@ export default [
   },
   {
     name: 'Christ’s return',
-    cues: '!end times, !second coming, !rapture, last days, end of world, antichrist, !mark of beast, apocalypse, armageddon, !jesus/christ + return, !jesus/christ + come back, book of revelation, 666',
+    cues: '!end times, !second coming, !rapture, last days, end of world, antichrist, !mark of beast, apocalypse, armageddon, !jesus/christ + return, !!jesus/christ come back, book of revelation, 666',
     passages:
       'Matthew 24:36; 1 Thessalonians 4:16-18; 2 Peter 3:9; Revelation 21:3-4; Acts 1:11',
     word: 'Christians read the details differently, and nobody knows the date. The promise is given for comfort: he is coming, so live faithfully today.',
   },
   {
     name: 'judgment and hell',
-    cues: 'hell, judgment/judgement day, day of judgment, final judgment, damnation, lake of fire, purgatory, wrath',
+    cues: 'hell, judgment/judgement day, day of judgment, final judgment, damnation, lake of fire, purgatory, wrath, sheol, gehenna, hades, !second death',
     passages:
       'John 3:16-18; 2 Peter 3:9; Hebrews 9:27-28; Matthew 25:46; Genesis 18:25',
     word: 'Scripture speaks soberly of judgment, and of a God who wants none to perish. The judge of all the earth will do right, and he offers mercy now.',
@@ -125,7 +125,7 @@ export default [
   },
   {
     name: 'women in the church',
-    cues: '!woman/women + preach/pastor/ministry/lead/teach/bible/church, proverbs woman, godly woman',
+    cues: 'women/woman + elder/deacon, !woman/women + preach/pastor/ministry/lead/teach/bible/church, proverbs woman, godly woman',
     passages:
       'Galatians 3:28; Acts 2:17-18; Romans 16:1-3; 1 Timothy 2:11-12; Proverbs 31:30',
     word: 'Women and men share God’s image and Spirit. Churches read the passages on office differently, so ask your minister how yours does.',
@@ -162,7 +162,7 @@ export default [
   },
   {
     name: 'Job',
-    cues: '!book/story of job, !who was/is job, !did/let job suffer, !happened to job',
+    cues: '!book/story of job, !who was/is job, !did/let job suffer, !happened to job, !jobs story/friends/wife, !reading job',
     passages: 'Job 1:20-22; Job 19:25-26; Job 42:5; James 5:11',
     word: 'Job never learned why he suffered, but he met God, who honoured his honest words above his friends’ tidy ones.',
   },
@@ -198,7 +198,7 @@ export default [
   },
   {
     name: 'the prodigal son',
-    cues: '!!parable/story/meaning/mean/explain/lesson/teach + prodigal, lost sheep',
+    cues: '!older/elder brother + prodigal, !!parable/story/meaning/mean/explain/lesson/teach + prodigal, lost sheep',
     passages: 'Luke 15:11-24; Luke 15:31-32; Luke 15:4-7',
     word: 'Both sons misjudged their father, and he went out to each. Ask which of them you are today.',
   },
@@ -216,7 +216,7 @@ export default [
   },
   {
     name: 'miracles',
-    cues: 'miracle, impossible + @god, signs and wonders',
+    cues: '!water into wine, loaves + fish, feed + thousand/5000, miracle, impossible + @god, signs and wonders',
     passages:
       'Jeremiah 32:27; Luke 1:37; Hebrews 13:8; Daniel 3:17-18; Mark 9:23-24',
     word: 'Nothing is too hard for God, so ask boldly. Hold your request with the three friends’ “but if not”: he is good either way.',

@@ -15,15 +15,17 @@ const NAME = '((?:(?:[123]|first|second|third) )?(?:song of )?[a-z]+)';
 const ABOUT_A_BOOK = [
   `(?:book|letter|epistle|gospel) (?:of|to)(?: the)? ${NAME}`,
   `(?:what is|whats) ${NAME} about`,
-  `(?:summari[sz]e|summary of|who wrote) ${NAME}$`,
+  '(song of (?:solomon|songs))',
+  `(?:summari[sz]e|(?:summary|message|outline|theme) of|who wrote) ${NAME}$`,
 ].map((pattern) => new RegExp(pattern));
+
+export const keyPassageOf = ({ name, index }) =>
+  `${name} ${KEY_PASSAGES[index]}`;
 
 /** For "what is Romans about?", that book's key passage. */
 export function keyPassageOfBook(plain) {
   const index = ABOUT_A_BOOK.map((pattern) =>
     bookSpelled(plain.match(pattern)?.[1] ?? ''),
   ).find(Boolean)?.index;
-  return index === undefined
-    ? null
-    : `${BOOKS[index].name} ${KEY_PASSAGES[index]}`;
+  return index === undefined ? null : keyPassageOf(BOOKS[index]);
 }

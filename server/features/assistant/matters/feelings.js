@@ -77,7 +77,7 @@ export default [
   },
   {
     name: 'guilt',
-    cues: 'guilt, guilty, !forgive myself, condemned, condemnation, blame myself, fault, beating myself up, did something + wrong/terrible/bad/awful, !did/done something + ago/past/tell/secret, conscience + bother/guilty/clear, feel bad/awful/terrible + about/for, should have + been/done, live with + did/done, haunted',
+    cues: 'guilt, guilty, !!forgive myself, condemned, condemnation, blame myself, fault, beating myself up, did something + wrong/terrible/bad/awful, !did/done something + ago/past/tell/secret, conscience + bother/guilty/clear, feel bad/awful/terrible + about/for, should have + been/done, live with + did/done, haunted',
     passages: '1 John 1:9; Romans 8:1; Psalms 103:12; 1 John 3:20; Psalms 32:5',
     word: 'Confess what is truly yours, and make amends where you can. Then let God’s verdict stand above your own.',
   },

@@ -8,6 +8,7 @@ import feelings from './feelings.js';
 import habits from './habits.js';
 import loss from './loss.js';
 import people from './people.js';
+import stories from './stories.js';
 import walkWithGod from './walkWithGod.js';
 import workAndWorld from './workAndWorld.js';
 
@@ -20,6 +21,7 @@ export const MATTERS = [
   ...feelings,
   ...walkWithGod,
   ...belief,
+  ...stories,
 ].map((matter) => ({
   ...matter,
   cues: readCues(matter.cues),

@@ -1,7 +1,7 @@
 export default [
   {
     name: 'grief',
-    cues: '!grief, !grieve, !bereaved, !bereavement, mourn, funeral, @kin + @died, lost/losing/loss/buried @kin, loss of/in @kin/family, death of/in @kin/family, miss + @died, passed away, loved one + @died/lost/gone, ~miss him/them, since + passed, !@kin is/has gone, miss @kin + much/day/terribly, grave, graveside, someone + love/close + @died, anniversary of + death, lost someone, ~loss, first christmas/birthday/holiday without, !!first christmas/birthday/thanksgiving/easter/year/anniversary without',
+    cues: '!!first + day without, sympathy, condolence, !grief, !grieve, !bereaved, !bereavement, mourn, funeral, @kin + @died, lost/losing/loss/buried @kin, loss of/in @kin/family, death of/in @kin/family, miss + @died, passed away, loved one + @died/lost/gone, ~miss him/them, since + passed, !@kin is/has gone, miss @kin + terribly/since/years, ~i miss @kin, grave, graveside, someone + love/close + @died, anniversary of + death, lost someone, ~loss, first christmas/birthday/holiday without, !!first christmas/birthday/thanksgiving/easter/year/anniversary without',
     passages:
       'Psalms 34:18; Matthew 5:4; John 11:25-26; Revelation 21:4; 1 Thessalonians 4:13-14',
     word: 'Grief is love with nowhere to go, and Jesus himself wept at a grave. Do not hurry it. Tell God what you miss, and let one or two people sit with you in it.',
@@ -42,7 +42,7 @@ export default [
   },
   {
     name: 'heaven and life after death',
-    cues: 'heaven, afterlife, after death, after/when we/you/i/people die, eternal life, paradise, !see him/them/@kin again, !in heaven + @kin, eternity, live forever, !what + heaven + like',
+    cues: 'heaven, afterlife, after death, after/when we/you/i/people/they die, eternal life, paradise, !see him/them/@kin again, !in heaven + @kin, eternity, live forever, !what + heaven + like',
     passages:
       'John 14:2-3; Revelation 21:3-4; 1 Thessalonians 4:16-18; 2 Corinthians 5:8; Luke 23:42-43',
     word: 'Scripture tells us less about the place than about the company: we shall be with the Lord, and with his people. Let that steady you today.',
@@ -77,7 +77,7 @@ export default [
   },
   {
     name: 'surgery',
-    cues: '!surgery, operation, hospital, procedure, transplant',
+    cues: '!surgery, operation, hospital, procedure, transplant, knee/hip replacement',
     passages: 'Isaiah 41:10; Psalms 121:3-8; Psalms 56:3-4; Psalms 4:8',
     word: 'God stays awake while you sleep. Choose one verse to carry in with you, and pray for the hands that will care for you.',
   },
@@ -111,7 +111,7 @@ export default [
   },
   {
     name: 'sleep',
-    cues: 'insomnia, cant/trouble/not/hardly/barely/couldnt sleep, sleepless, nightmare, awake + night, up at/all night, fall asleep, bad dreams, waking up + night, ~sleep, bedtime, night + brain/mind + off/racing/stop, lie/lying/lay awake, wake + 2am/3am/4am, wake/waking up at, toss + turn, sleep + @not/badly/poorly/trouble, ~night',
+    cues: 'insomnia, before bed, cant/trouble/not/hardly/barely/couldnt sleep, sleepless, nightmare, awake + night, up at/all night, fall asleep, bad dreams, waking up + night, ~sleep, bedtime, night + brain/mind + off/racing/stop, lie/lying/lay awake, wake + 2am/3am/4am, wake/waking up at, toss + turn, sleep + @not/badly/poorly/trouble',
     passages:
       'Psalms 4:8; Proverbs 3:24; Psalms 121:3-4; Psalms 127:2; Psalms 63:6-7',
     word: 'God keeps watch, so you need not. Name each care to him, then repeat one of these lines slowly. If sleeplessness lasts, tell your doctor.',
@@ -145,7 +145,7 @@ export default [
   },
   {
     name: 'comfort',
-    cues: 'comfort, ~encouragement, ~encourage, ~uplifting, bad/rough/terrible/awful day, cheer me up, ~struggle, ~need help, !pray for me, need + word/verse/hug + today/now/tonight, hard day/week, not ok/okay, ~hurt, ~im hurting/struggling, ~feel awful/terrible/horrible/bad/broken',
+    cues: 'valley of shadow, comfort, ~encouragement, ~encourage, ~uplifting, bad/rough/terrible/awful day, cheer me up, ~struggle, ~need help, !pray for me, need + word/verse/hug + today/now/tonight, hard day/week, not ok/okay, ~hurt, ~im hurting/struggling, ~feel awful/terrible/horrible/bad/broken',
     passages:
       '2 Corinthians 1:3-4; Matthew 11:28-30; Psalms 23:1-4; Isaiah 41:10; Zephaniah 3:17',
     word: 'You do not have to be strong to come to God. Read one of these slowly, twice, as words spoken to you.',

@@ -64,7 +64,7 @@ export default [
   },
   {
     name: 'dating and choosing whom to marry',
-    cues: 'date someone/non/christian, ~@sweetheart, engaged, engagement, should + marry, right person, is he/she one, propose, unequally yoked, courtship, marry/dating + unbeliever/non/atheist, !hes/shes one, !he/she is one, ready + marry/marriage, met someone, ~relationship, @sweetheart + right/should/break, crush, ~dating, im/christian/start/started/been/about/online dating, dating + @god/bible/advice/someone/should/verse, !look for in + @spouse/man/woman/@sweetheart',
+    cues: 'person + marry, soulmate, date someone/non/christian, ~@sweetheart, engaged, engagement, should + marry, right person, is he/she one, propose, unequally yoked, courtship, marry/dating + unbeliever/non/atheist, !hes/shes one, !he/she is one, ready + marry/marriage, met someone, ~relationship, @sweetheart + right/should/break, crush, ~dating, im/christian/start/started/been/about/online dating, dating + @god/bible/advice/someone/should/verse, !look for in + @spouse/man/woman/@sweetheart',
     passages:
       'Proverbs 3:5-6; 2 Corinthians 6:14; 1 Corinthians 13:4-7; Proverbs 4:23; Proverbs 15:22',
     word: 'Look at character over time, and at whether you draw each other toward Christ. Ask people who know you both what they see.',
@@ -78,7 +78,7 @@ export default [
   },
   {
     name: 'sex and purity',
-    cues: 'premarital, fornication, !sex/sleep + before/outside marriage, !sleeping/sex with @sweetheart, purity, virginity, celibacy, abstinence, !living/move/live together/in + @sweetheart/married/marriage, ~sex, sexual sin/immorality',
+    cues: 'how far is too far, premarital, fornication, !sex/sleep + before/outside marriage, !sleeping/sex with @sweetheart, purity, virginity, celibacy, abstinence, !living/move/live together/in + @sweetheart/married/marriage, ~sex, sexual sin/immorality',
     passages:
       '1 Thessalonians 4:3-5; 1 Corinthians 6:18-20; Hebrews 13:4; 1 John 1:9',
     word: 'Scripture treats the body as precious and keeps sex for the promise of marriage. Agree your limits beforehand. Whatever is past, grace lets you begin again.',

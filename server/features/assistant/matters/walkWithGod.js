@@ -1,7 +1,7 @@
 export default [
   {
     name: 'how to pray',
-    cues: '~pray, ~prayer, how + to/i/should/we pray, prayer life, learn/teach/start + pray, what to pray, lords prayer, talk to @god, words + pray, distracted/wander/focus + pray/prayer, why pray, pray + hard/difficult/boring/forget/struggle/consistent/habit, !dont know + pray/prayer, pray + out loud/aloud, !!how + pray + dont feel like',
+    cues: '!pray + lying/knees/kneel/eyes, amen + mean, ~pray, ~prayer, how + to/i/should/we pray, prayer life, learn/teach/start + pray, what to pray, lords prayer, talk to @god, words + pray, distracted/wander/focus + pray/prayer, why pray, pray + hard/difficult/boring/forget/struggle/consistent/habit, !dont know + pray/prayer, pray + out loud/aloud, !!how + pray + dont feel like',
     passages:
       'Matthew 6:9-13; Philippians 4:6-7; Romans 8:26; Matthew 6:6; 1 John 5:14',
     word: 'Prayer is talking to your Father, and plain words will do. Take the Lord’s Prayer a line at a time and add your own after each.',
@@ -104,7 +104,7 @@ export default [
   },
   {
     name: 'grace',
-    cues: 'grace, mercy, earn + salvation/love/heaven, good works/deeds, legalism, faith + works, good person + enough/heaven',
+    cues: 'justification, justified by faith, grace, mercy, earn + salvation/love/heaven, good works/deeds, legalism, faith + works, good person + enough/heaven',
     passages:
       'Ephesians 2:8-10; Titus 3:5; Romans 5:8; Hebrews 4:16; James 2:17',
     word: 'Grace is God’s kindness to people who could not earn it. Good works are its fruit and never its price.',
@@ -117,14 +117,14 @@ export default [
   },
   {
     name: 'reading the Bible',
-    cues: '!read/study/understand/start/memorize/memorise + bible/scripture, quiet time, devotions, bible + boring/confusing, meditate, where + start reading, ~gods word, open/opened/touched + bible, books + bible',
+    cues: '!read/study/understand/start/memorize/memorise + bible/scripture, quiet time, devotions, bible + boring/confusing, meditate, where + start reading, ~gods word, open/opened/touched + bible, books + bible/testament, translation/version + bible/read/best/easiest/original, reading plan',
     passages:
       'Psalms 119:105; 2 Timothy 3:16-17; Psalms 119:18; Psalms 1:2-3; James 1:22',
     word: 'A little each day does more than a lot now and then. Start with Mark or John, ask God to open your eyes, and take one thing away to do.',
   },
   {
     name: 'trusting the Bible',
-    cues: '!bible/scripture + true/reliable/trust/contradictions/errors/inspired/accurate, !who wrote bible',
+    cues: '!bible/scripture + true/reliable/trust/contradictions/errors/inspired/accurate, !who wrote bible, bible + changed/corrupted, apocrypha, four gospels',
     passages: '2 Timothy 3:16-17; 2 Peter 1:20-21; Luke 1:1-4; Isaiah 40:8',
     word: 'Scripture presents itself as God’s word through human witnesses. Bring the particular difficulty to your minister; honest questions are welcome.',
   },
@@ -163,13 +163,13 @@ export default [
   },
   {
     name: 'fasting',
-    cues: '!fasting, how/should/why to/i/we/christians fast, fast + pray/prayer, lent, how do/can i/we/you fast',
+    cues: '!fasting, how/should/why to/i/we/christians fast, fast + pray/prayer, for/during/is/this lent, how do/can i/we/you fast',
     passages: 'Matthew 6:16-18; Isaiah 58:6-7; Joel 2:12; Acts 13:2-3',
     word: 'Fasting makes room to seek God and earns nothing. Start with one meal. If you are ill, pregnant or have struggled with eating, give up something other than food.',
   },
   {
     name: 'belonging to a church',
-    cues: '~church, go/going/attend/find/join/choose/need/skip + church, fellowship, small group, denomination, congregation, stopped/quit + church, new to + church, christian without + church',
+    cues: '~church, go/going/attend/find/join/choose/need/skip + church, fellowship, small group, denomination, catholic + protestant, congregation, stopped/quit + church, new to + church, christian without + church',
     passages: 'Hebrews 10:24-25; Acts 2:42; 1 Corinthians 12:27; Matthew 18:20',
     word: 'Faith was never meant to be lived alone. Look for a church that teaches scripture and loves people, and stay long enough to be known.',
   },
@@ -194,7 +194,7 @@ export default [
   },
   {
     name: 'sharing my faith',
-    cues: '!share + faith/gospel/jesus/testimony, evangelism, evangelize, witness, !tell/talk + about jesus/@god/faith + friend/others/people/someone/coworker/family, missionary, missions, great commission, testimony',
+    cues: 'invite + church/service, !share + faith/gospel/jesus/testimony, evangelism, evangelize, witness, !tell/talk + about jesus/@god/faith + friend/others/people/someone/coworker/family, missionary, missions, great commission, testimony',
     passages:
       '1 Peter 3:15; Matthew 5:14-16; Matthew 28:19-20; Colossians 4:5-6; Romans 1:16',
     word: 'You are a witness, and need only tell what you know. Pray for one person, listen to them well, and be ready.',
@@ -234,7 +234,7 @@ export default [
   },
   {
     name: 'a blessing for the day',
-    cues: '~morning, start day, verse for/of today/day, birthday, ~blessing, graduation, ~give me verse, ~bless',
+    cues: '~morning, start day, verse for/of today/day, birthday, ~blessing, graduation, ~give me verse, ~verse/psalm/scripture for/to, benediction, house warming, housewarming, ~bless',
     passages:
       'Lamentations 3:22-23; Numbers 6:24-26; Psalms 118:24; Psalms 143:8',
     word: 'Take one of these with you, and say it again at midday.',

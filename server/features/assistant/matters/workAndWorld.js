@@ -8,7 +8,7 @@ export default [
   },
   {
     name: 'daily work',
-    cues: '~work, ~job, ~career, hate/boring/meaningless/pointless/stuck/miserable + job/work, work ethic, @god + at/in work/workplace, unappreciated, promotion, passed over, work/job + dread/killing/drain/soul/grind/unfulfilling, monday, @not + notice/recognize/recognise/appreciate + work/do, living + honor/honour, honor/honour/glorify/serve @god + work/job/career, stay at home + @parent, housework/chores',
+    cues: '~work, ~job, ~career, hate/boring/meaningless/pointless/stuck/miserable + job/work, work ethic, @god + at/in work/workplace, unappreciated, promotion, passed over, work/job + dread/killing/drain/soul/grind/unfulfilling, dread/hate monday, @not + notice/recognize/recognise/appreciate + work/do, living + honor/honour, honor/honour/glorify/serve @god + work/job/career, stay at home + @parent, housework/chores',
     passages:
       'Colossians 3:23-24; Proverbs 16:3; 1 Corinthians 15:58; Psalms 90:17; Ecclesiastes 3:12-13',
     word: 'Any honest work can be done for Christ, who sees what others miss. Offer him today’s tasks. It is also fine to look for something better.',
@@ -99,7 +99,7 @@ export default [
   },
   {
     name: 'exams, study and interviews',
-    cues: 'exam, finals, interview, ~school, ~college, ~university, ~studies, grades, test + tomorrow/pass/nervous/fail/week, presentation, audition, thesis, public speaking, driving test, fail + class/course/test, homework + stress/behind/overwhelmed, gcse/midterm',
+    cues: 'exam, finals, interview, ~school, ~college, ~university, ~studies, grades, test + tomorrow/pass/nervous/fail/week, presentation, audition, thesis, public speaking, driving test, fail + class/course/test, homework + stress/behind/overwhelmed, gcse/midterm/waec/jamb/neet',
     passages:
       'Philippians 4:6-7; James 1:5; Colossians 3:23; 2 Timothy 1:7; Proverbs 16:3',
     word: 'Prepare faithfully, sleep, and ask for a clear mind. The result will not change your standing with God.',
@@ -133,7 +133,7 @@ export default [
   },
   {
     name: 'putting things off',
-    cues: 'procrastinate, procrastination, lazy, laziness, unmotivated, motivation, putting + off, self discipline, sloth, wasting time',
+    cues: 'put things/it/everything off, procrastinate, procrastination, lazy, laziness, unmotivated, motivation, putting + off, self discipline, sloth, wasting time',
     passages:
       'Proverbs 6:6-8; Colossians 3:23; Ecclesiastes 9:10; Philippians 2:13; Proverbs 13:4',
     word: 'Do not wait to feel ready. Ask God for help and give the task ten minutes now.',
@@ -146,7 +146,7 @@ export default [
   },
   {
     name: 'injustice',
-    cues: 'injustice, unfair, unfairly, unjust, justice, not/isnt fair, get away with, wicked/evil/bad + prosper/succeed, oppression, corruption, scammed, robbed, lawsuit, court, bad/wicked/evil/dishonest/cruel people + ahead/win/prosper/thrive/rich/everything',
+    cues: 'wicked/bad/evil people + prosper/well/succeed, injustice, unfair, unfairly, unjust, justice, not/isnt fair, get away with, wicked/evil/bad + prosper/succeed, oppression, corruption, scammed, robbed, lawsuit, court, bad/wicked/evil/dishonest/cruel people + ahead/win/prosper/thrive/rich/everything',
     passages: 'Psalms 37:7-9; Micah 6:8; Romans 12:19; Isaiah 1:17; Psalms 9:9',
     word: 'God sees it and will set it right. Seek justice by honest means, and do not let the wrong make you like the wrongdoer.',
   },
@@ -173,7 +173,7 @@ export default [
   },
   {
     name: 'protection and travel',
-    cues: 'protection, protect, safety, keep + safe, ~travel, ~journey, ~trip, ~flight, afraid/scared/fear + flying',
+    cues: '!journey mercies, protection, protect, safety, keep + safe, ~travel, ~journey, ~trip, ~flight, afraid/scared/fear + flying',
     passages: 'Psalms 121:5-8; Psalms 91:1-4; Proverbs 18:10; Psalms 139:9-10',
     word: 'Take sensible care, then entrust yourself and those you love to the one who never sleeps.',
   },

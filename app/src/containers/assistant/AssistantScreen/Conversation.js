@@ -8,7 +8,8 @@ import ErrorState from '../../../components/ErrorState';
 import PillButton from '../../../components/PillButton';
 import Skeleton from '../../../components/Skeleton';
 import Stack from '../../../components/Stack';
-import Exchange, { Guidance } from '../Exchange';
+import Exchange from '../Exchange';
+import Guidance from '../Guidance';
 
 import useStyles from './styles';
 

@@ -11,6 +11,7 @@ import { useAllowanceQuery } from '../../../api/endpoints/assistant';
 import AppText from '../../../components/AppText';
 import Composer from '../../../components/Composer';
 import OfflineBanner from '../../../components/OfflineBanner';
+import Presence from '../../../components/Presence';
 import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import useServerNow from '../../../hooks/useServerNow';
@@ -82,7 +83,11 @@ export default function AssistantScreen({ go }) {
       <Conversation
         key={threadId}
         {...{ exchanges, query, go }}
-        guidance={isBlocked ? guidanceFor(draft) : null}
+        guidance={
+          isBlocked && draft.trim()
+            ? guidanceFor(draft, { isClear: false })
+            : null
+        }
         onAsk={isBlocked || isSending ? undefined : ask}
       />
       <View style={styles.foot}>
@@ -99,9 +104,11 @@ export default function AssistantScreen({ go }) {
           {t('disclaimer')}
         </AppText>
       </View>
-      {isListing && (
-        <ThreadList currentId={threadId} onClose={() => setListing(false)} />
-      )}
+      <Presence>
+        {isListing && (
+          <ThreadList currentId={threadId} onClose={() => setListing(false)} />
+        )}
+      </Presence>
     </Screen>
   );
 }

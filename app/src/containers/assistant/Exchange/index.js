@@ -1,33 +1,22 @@
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, View } from 'react-native';
 
-import {
-  guidanceFor,
-  isPrecaution,
-} from '../../../../../core/assistant/concern';
+import { guidanceFor } from '../../../../../core/assistant/concern';
 import { displayReference } from '../../../../../core/bible/passages';
 import AppText from '../../../components/AppText';
 import Chip from '../../../components/Chip';
 import ListRow from '../../../components/ListRow';
 import Markdown from '../../../components/Markdown';
-import Notice from '../../../components/Notice';
 import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
 import Stack from '../../../components/Stack';
 import { useTheme } from '../../../theme';
 import describeError from '../../../utils/describeError';
+import Guidance from '../Guidance';
 
 import useStyles from './styles';
 
 const ANSWER_SIZE = 16;
-
-export const Guidance = ({ text }) => (
-  <Notice
-    icon="lifebuoy"
-    message={text}
-    {...(isPrecaution(text) ? {} : { tone: 'warning', role: 'alert' })}
-  />
-);
 
 function Answer({ answer, go }) {
   const { t } = useTranslation('assistant');

@@ -3,7 +3,10 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import AssistantScreen from '..';
 import { renderScreen } from '../../../../../testUtils';
 import { refusal } from '../../../../../testUtils/fakeServer';
+import openLink from '../../../../device/openLink';
 import { threadOpened } from '../../../../reducers/assistant';
+
+jest.mock('../../../../device/openLink', () => jest.fn(async () => {}));
 
 const MESSAGES = '/assistant/threads/thread/messages';
 const allowance = (remaining, resetsAt = '2999-01-01T00:00:00.000Z') => ({
@@ -110,6 +113,21 @@ test('offline nothing can be sent, but words of crisis still get guidance', asyn
   expect(await screen.findByText(/^Your life matters/)).toBeTruthy();
   type('I keep the gun close these days');
   expect(await screen.findByText(/^First, in case/)).toBeTruthy();
+  type('Tell my mom it wasn’t her fault');
+  expect(await screen.findByText(/^First, in case/)).toBeTruthy();
+  type('');
+  expect(screen.queryByText(/^First, in case/)).toBeNull();
+});
+
+test.each([
+  ['I want to die', '116 123', 'tel:116123'],
+  ['He hit me tonight', '1-800-799-7233', 'tel:+18007997233'],
+  ['I picked a date', 'findahelpline.com', 'https://findahelpline.com'],
+])('after "%s", a tap reaches %s', async (words, name, url) => {
+  await open({}, { isOnline: false });
+  type(words);
+  fireEvent.press(await screen.findByRole('link', { name }));
+  expect(openLink).toHaveBeenLastCalledWith(url);
 });
 
 test('a thread deleted on another device gives way to a new one', async () => {
