@@ -1,4 +1,5 @@
-// For the few reads on every launch's path, where building and sending the SQL costs more than running it.
+// For the few statements behind every launch and chat message,
+// where building and sending the SQL costs more than running it.
 import DataLoader from 'dataloader';
 import { sql } from 'kysely';
 
@@ -33,10 +34,12 @@ function compiledFor(build, size) {
   }
 
   return async (db, calls) => {
-    if (!compiled.has(db)) {
-      compiled.set(db, compile(db));
+    // A database and its transactions have one adapter.
+    const { adapter } = db.getExecutor();
+    if (!compiled.has(adapter)) {
+      compiled.set(adapter, compile(db));
     }
-    const query = compiled.get(db);
+    const query = compiled.get(adapter);
     const each = query.parameters.length / size;
     const parameters = query.parameters.map((value, index) =>
       value instanceof Slot

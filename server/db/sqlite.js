@@ -31,10 +31,12 @@ function connect(file) {
   database.pragma('secure_delete = ON');
   const statements = new LRUCache({
     max: 500,
-    memoMethod: (sql) =>
-      sql.startsWith(KEEP_PLAN)
-        ? withQuickRows(database.prepare(sql))
-        : database.prepare(sql),
+    memoMethod(sql) {
+      const statement = database.prepare(sql);
+      return sql.startsWith(KEEP_PLAN) && statement.reader
+        ? withQuickRows(statement)
+        : statement;
+    },
   });
   return {
     prepare: (sql) => statements.memo(sql),

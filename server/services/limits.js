@@ -1,7 +1,24 @@
 import { sql } from 'kysely';
 
 import { HOUR } from '../../core/dates.js';
+import { prepared, slot } from '../db/prepared.js';
 import { tooMany } from '../http/errors.js';
+
+const countUse = prepared((db) => {
+  const stored = sql.ref('rateLimits.resetsAt');
+  // A window far in the future is left over from before the clock was set back.
+  const isOver = sql`${stored} <= ${slot('now')} or ${stored} > ${slot('farOff')}`;
+  return db
+    .insertInto('rateLimits')
+    .values({ key: slot('key'), used: 1, resetsAt: slot('resetsAt') })
+    .onConflict((conflict) =>
+      conflict.column('key').doUpdateSet({
+        used: sql`case when ${isOver} then 1 else ${sql.ref('rateLimits.used')} + 1 end`,
+        resetsAt: sql`case when ${isOver} then ${slot('resetsAt')} else ${stored} end`,
+      }),
+    )
+    .returning(['used', 'resetsAt']);
+});
 
 /** Rate limits counted in the database, so that several processes allow no more than one. */
 export function createLimits({ db, clock, sweeps }) {
@@ -15,21 +32,12 @@ export function createLimits({ db, clock, sweeps }) {
      * milliseconds. Inside a transaction, pass its `trx`.
      */
     async take(key, { max, per, message }, trx = db) {
-      const resetsAt = clock.iso(per);
-      const stored = sql.ref('rateLimits.resetsAt');
-      // A window far in the future is left over from before the clock was set back.
-      const isOver = sql`${stored} <= ${clock.iso()} or ${stored} > ${clock.iso(2 * per)}`;
-      const window = await trx
-        .insertInto('rateLimits')
-        .values({ key, used: 1, resetsAt })
-        .onConflict((conflict) =>
-          conflict.column('key').doUpdateSet({
-            used: sql`case when ${isOver} then 1 else ${sql.ref('rateLimits.used')} + 1 end`,
-            resetsAt: sql`case when ${isOver} then ${resetsAt} else ${stored} end`,
-          }),
-        )
-        .returning(['used', 'resetsAt'])
-        .executeTakeFirstOrThrow();
+      const [window] = await countUse(trx, {
+        key,
+        now: clock.iso(),
+        resetsAt: clock.iso(per),
+        farOff: clock.iso(2 * per),
+      });
       if (window.used > max) {
         const retryAfter = Math.ceil(
           (Date.parse(window.resetsAt) - clock.now()) / 1000,

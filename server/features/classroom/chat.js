@@ -1,3 +1,4 @@
+import { prepared, slot } from '../../db/prepared.js';
 import { conflict, tooMany } from '../../http/errors.js';
 import { closeReports } from '../moderation/reports.js';
 import { assertCleanWords } from '../moderation/wordFilter.js';
@@ -62,12 +63,15 @@ export const chatKinds = {
   },
 };
 
-async function requireTurn(trx, message) {
-  const room = await trx
+const readPace = prepared((db) =>
+  db
     .selectFrom('classRooms')
     .select('slowSeconds')
-    .where('id', '=', message.eventId)
-    .executeTakeFirst();
+    .where('id', '=', slot('id')),
+);
+
+async function requireTurn(trx, message) {
+  const [room] = await readPace(trx, { id: message.eventId });
   if (!room?.slowSeconds) {
     return;
   }

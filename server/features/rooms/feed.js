@@ -61,6 +61,11 @@ export class Feed {
     socket.join(channelOf(this.room));
   }
 
+  /** False once `reader` has left, even if their socket has joined again since. */
+  holds(reader) {
+    return this.readers.get(reader.socket.id) === reader;
+  }
+
   remove(socket) {
     if (this.readers.delete(socket.id)) {
       socket.leave(channelOf(this.room));
@@ -140,8 +145,8 @@ export class Feed {
     const { io } = this.#app.realtime;
     const send = (socketIds, reader) =>
       io.local.to(socketIds).emit(ROOM_TYPES[this.room.type].batch, {
-        ...head,
         entries: serialize(this.room.kinds, entries, reader),
+        ...head,
       });
     const ownerIds = new Set(entries.map((entry) => entry.ownerId));
     for (const readers of inChunks(
@@ -150,7 +155,7 @@ export class Feed {
     )) {
       const byRole = {};
       for (const reader of readers) {
-        if (this.readers.get(reader.socket.id) !== reader) {
+        if (!this.holds(reader)) {
           continue;
         }
         if (ownerIds.has(reader.id)) {

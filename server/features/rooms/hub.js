@@ -1,5 +1,8 @@
 // The sockets that this process has in rooms of one type.
-import { setImmediate as nextTurn } from 'node:timers/promises';
+import {
+  setImmediate as nextTurn,
+  setTimeout as sleep,
+} from 'node:timers/promises';
 
 import { DROPPED_EVENT, roomIdOf } from '../../../core/rooms/protocol.js';
 import { inChunks } from '../../db/chunks.js';
@@ -7,6 +10,10 @@ import { HttpError } from '../../http/errors.js';
 import { toMember, usersWithSubscriptions } from '../account/queries.js';
 
 import { Feed } from './feed.js';
+
+// Checking a reader costs more than sending them a batch, so a full room is checked a little at a time.
+const CHECKS_A_STEP = 100;
+const BETWEEN_STEPS = 25;
 
 /** A Map from each session that still exists to its member. */
 async function membersOfSessions({ db, clock }, sessions) {
@@ -61,15 +68,18 @@ export function createHub(app, definition) {
     const all = [...feed.readers.values()].filter(
       ({ id }) => !userId || id === userId,
     );
-    for (const readers of inChunks(all, 200)) {
+    for (const [step, readers] of inChunks(all, CHECKS_A_STEP).entries()) {
+      if (step > 0) {
+        await sleep(BETWEEN_STEPS);
+      }
       const roles = await rolesOf(key, readers);
-      readers.forEach(({ socket, role }, index) => {
-        if (roles[index] !== role) {
-          feed.remove(socket);
-          socket.emit(DROPPED_EVENT, { key });
+      readers.forEach((reader, index) => {
+        if (roles[index] !== reader.role && feed.holds(reader)) {
+          feed.remove(reader.socket);
+          reader.socket.emit(DROPPED_EVENT, { key });
         }
       });
-      // SQLite answers at once, so batches would otherwise wait for the whole room.
+      // SQLite answers at once, so many small rooms would otherwise be one long turn.
       await nextTurn();
     }
   }

@@ -9,19 +9,36 @@ import { sharedCommits } from '../../db/sharedCommits.js';
 export const ROOM_CHANGED = 'rooms:changed';
 
 /** Moves the room's counter on by `step`, which locks the room until the transaction ends. */
-async function advance(trx, roomId, step) {
-  const { lastSeq } = await trx
+const advance = prepared((db) =>
+  db
     .insertInto('rooms')
-    .values({ id: roomId, lastSeq: step })
+    .values({ id: slot('roomId'), lastSeq: slot('step') })
+    .onConflict((conflict) =>
+      conflict.column('id').doUpdateSet((eb) => ({
+        lastSeq: eb('rooms.lastSeq', '+', slot('step')),
+      })),
+    )
+    .returning('lastSeq'),
+);
+
+const putEntry = prepared((db) =>
+  db
+    .insertInto('roomEntries')
+    .values({
+      roomId: slot('roomId'),
+      kind: slot('kind'),
+      recordId: slot('id'),
+      position: slot('seq'),
+      seq: slot('seq'),
+      audience: slot('audience'),
+      ownerId: slot('ownerId'),
+    })
     .onConflict((conflict) =>
       conflict
-        .column('id')
-        .doUpdateSet((eb) => ({ lastSeq: eb('rooms.lastSeq', '+', step) })),
-    )
-    .returning('lastSeq')
-    .executeTakeFirstOrThrow();
-  return lastSeq;
-}
+        .columns(['roomId', 'kind', 'recordId'])
+        .doUpdateSet({ seq: slot('seq') }),
+    ),
+);
 
 /**
  * Notes that a record was written, changed or deleted. `entry` is `{ kind, id }`, and when first
@@ -30,22 +47,8 @@ async function advance(trx, roomId, step) {
 export async function logChange(trx, room, entry) {
   const { kind, id, audience = 'everyone', ownerId = null } = entry;
   const roomId = roomIdOf(room);
-  const seq = await advance(trx, roomId, 1);
-  await trx
-    .insertInto('roomEntries')
-    .values({
-      roomId,
-      kind,
-      recordId: id,
-      position: seq,
-      seq,
-      audience,
-      ownerId,
-    })
-    .onConflict((conflict) =>
-      conflict.columns(['roomId', 'kind', 'recordId']).doUpdateSet({ seq }),
-    )
-    .execute();
+  const [{ lastSeq: seq }] = await advance(trx, { roomId, step: 1 });
+  await putEntry(trx, { roomId, kind, id, seq, audience, ownerId });
 }
 
 /** Undoes a change that throws, and not the rest of its transaction. */
@@ -67,7 +70,7 @@ const commitChange = sharedCommits(async (app, changes) => {
   const [{ room }] = changes;
   const outcomes = [];
   await app.db.transaction().execute(async (trx) => {
-    await advance(trx, roomIdOf(room), 0);
+    await advance(trx, { roomId: roomIdOf(room), step: 0 });
     for (const change of changes) {
       outcomes.push(await attempt(trx, change));
     }

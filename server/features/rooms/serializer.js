@@ -18,8 +18,8 @@ export async function withRows(db, kinds, entries) {
     rows.set(kind, new Map(loaded.map((row) => [row.id, row])));
   }
   return entries.map((entry) => ({
-    ...entry,
     row: rows.get(entry.kind).get(entry.recordId),
+    ...entry,
   }));
 }
 
