@@ -2,8 +2,9 @@ import fs from 'node:fs';
 
 const folder = new URL('./features/', import.meta.url);
 
-/** The default export of `file` from every feature that has one, in alphabetical order. */
-export function featureParts(file) {
+const found = new Map();
+
+function importParts(file) {
   return Promise.all(
     fs
       .readdirSync(folder)
@@ -19,3 +20,7 @@ export function featureParts(file) {
       })),
   );
 }
+
+/** The default export of `file` from every feature that has one, in alphabetical order. */
+export const featureParts = (file) =>
+  found.get(file) ?? found.set(file, importParts(file)).get(file);

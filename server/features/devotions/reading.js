@@ -1,14 +1,13 @@
 // Devotions as members are given them. Text leaves only through `present`, after the access rule.
-import { sql } from 'kysely';
 import { LRUCache } from 'lru-cache';
 
 import { accessTo, outlineOf } from '../../../core/devotions/access.js';
 import { keyPassageOf } from '../../../core/devotions/reading.js';
 import { bible } from '../../bible.js';
-import { gathered, slot } from '../../db/prepared.js';
+import { gathered } from '../../db/prepared.js';
 import { forbidden, notFound } from '../../http/errors.js';
 
-import { published } from './queries.js';
+import { currentOnly, published } from './queries.js';
 import { fromRow } from './rows.js';
 
 const sameSeries = (eb) =>
@@ -60,12 +59,7 @@ export async function present(row) {
   return devotion;
 }
 
-const readCurrent = gathered((db) =>
-  wholes(db)
-    .where('publishDate', '<=', slot('today'))
-    .orderBy('publishDate', 'desc')
-    .limit(sql.lit(1)),
-);
+const readCurrent = gathered((db) => currentOnly(wholes(db)));
 
 const encoded = new WeakMap();
 

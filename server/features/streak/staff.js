@@ -1,3 +1,5 @@
+import { setImmediate as nextTurn } from 'node:timers/promises';
+
 import {
   addDays,
   localDate,
@@ -81,21 +83,17 @@ export async function restoreDay(
 
 /** How many members read on each of the `days` that end on `last`, each by their own calendar. */
 export async function dailyReaders(db, { last, days }) {
-  const dates = datesFrom(addDays(last, 1 - days), days);
-  const rows = await db
-    .selectFrom('readMarks')
-    .select(({ fn }) => [
-      'localDate',
-      fn.count('userId').distinct().as('readers'),
-    ])
-    .where('localDate', '>=', dates[0])
-    .where('localDate', '<=', last)
-    .where('devotionId', '!=', RESTORED)
-    .groupBy('localDate')
-    .execute();
-  const readers = new Map(rows.map((row) => [row.localDate, row.readers]));
-  return dates.map((date) => ({
-    date,
-    readers: Number(readers.get(date) ?? 0),
-  }));
+  const counts = [];
+  for (const date of datesFrom(addDays(last, 1 - days), days)) {
+    const { readers } = await db
+      .selectFrom('readMarks')
+      .select(({ fn }) => fn.count('userId').distinct().as('readers'))
+      .where('localDate', '=', date)
+      .where('devotionId', '!=', RESTORED)
+      .executeTakeFirstOrThrow();
+    counts.push({ date, readers });
+    // SQLite counts on the main thread, and a month can be a million marks.
+    await nextTurn();
+  }
+  return counts;
 }
