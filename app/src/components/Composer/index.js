@@ -4,6 +4,7 @@ import { Platform, TextInput, View } from 'react-native';
 
 import { useLayout, useTheme } from '../../theme';
 import describeError from '../../utils/describeError';
+import useAnnouncement from '../../utils/useAnnouncement';
 import useLatest from '../../utils/useLatest';
 import AppText from '../AppText';
 import GlyphButton from '../GlyphButton';
@@ -13,16 +14,17 @@ import useStyles from './styles';
 
 /** How near the limit the count of characters appears. */
 const COUNT_WITHIN = 50;
-const WEB_LINE_LENGTH = 32;
+const WEB_LINE_LENGTH = 26;
 const WEB_MOST_LINES = 4;
 
 /** A phone's field grows by itself; a browser's has to be told. */
-const webRows = (text) =>
+const webRows = (text, fontScale) =>
   Platform.OS === 'web'
     ? {
         rows: Math.min(
           WEB_MOST_LINES,
-          text.split('\n').length + Math.floor(text.length / WEB_LINE_LENGTH),
+          text.split('\n').length +
+            Math.floor((text.length * fontScale) / WEB_LINE_LENGTH),
         ),
       }
     : {};
@@ -42,12 +44,13 @@ export default function Composer({
   hint,
   disabled,
   readOnly,
+  autoFocus,
   style,
 }) {
   const { t } = useTranslation('rooms');
   const styles = useStyles();
   const { colors, isDark } = useTheme();
-  const { isCramped } = useLayout();
+  const { isCramped, fontScale } = useLayout();
   const [text, setText] = useState(draft);
   const [error, setError] = useState(null);
   const [focused, setFocused] = useState(false);
@@ -55,6 +58,8 @@ export default function Composer({
   useEffect(() => {
     report.current?.(text);
   }, [text, report]);
+
+  useAnnouncement(error);
 
   const left = maxLength - [...text.trim()].length;
   const ready = !disabled && text.trim() !== '' && left >= 0;
@@ -115,7 +120,8 @@ export default function Composer({
           keyboardAppearance={isDark ? 'dark' : 'light'}
           multiline
           readOnly={readOnly}
-          {...webRows(text)}
+          autoFocus={autoFocus}
+          {...webRows(text || label, fontScale)}
           value={text}
           onChangeText={(typed) => {
             setText(typed);

@@ -40,7 +40,6 @@ export default function Toolbar({ active, idle, disabled, onPress }) {
               label={t(`tools.${tool}`)}
               color={isOn ? 'onPale' : 'text'}
               aria-pressed={isOn}
-              accessibilityState={{ selected: isOn, disabled }}
               disabled={disabled}
               style={[styles.tool, isOn && styles.on]}
               onPress={() => onPress(tool)}
