@@ -72,7 +72,8 @@ test('the shared blocks work by keyboard alone', async (t) => {
   });
 
   await t.test('a sheet opens on its field, and Enter saves', async () => {
-    await page.goto('profile');
+    await keyboard.press('Enter');
+    await pressOn(named(page, 'button', /Profile/), 'Enter');
     const row = named(page, 'button', /^Your name|^Name/);
     await pressOn(row, 'Enter');
     const field = page.getByRole('dialog').getByRole('textbox');
@@ -103,6 +104,12 @@ test('the shared blocks work by keyboard alone', async (t) => {
     assert.ok((await leaving.evaluate(({ animations }) => animations)) >= 2);
     await expectGone(page, page.locator('dialog'));
     await expectFocused(button);
+  });
+
+  await t.test('going back returns the focus', async () => {
+    assert.equal(await page.locator('[inert] [role=tablist]').count(), 1);
+    await pressOn(named(page, 'button', 'Back'), 'Enter');
+    await expectFocused(named(page, 'button', 'Open menu').first());
   });
 
   await t.test('arrows choose a segment', async () => {

@@ -3,10 +3,11 @@ import { useTranslation } from 'react-i18next';
 
 import { countryOf } from '../../utils/countries';
 import AppText from '../AppText';
-import CountrySheet from '../CountrySheet';
 import Glyph from '../Glyph';
+import Presence from '../Presence';
 import Tappable from '../Tappable';
 
+import CountrySheet from './CountrySheet';
 import useStyles from './styles';
 
 /** Shows a country's flag and calling code, and opens the list of the others. */
@@ -27,15 +28,17 @@ export default function CountryButton({ value, onChange }) {
         </AppText>
         <Glyph name="menu-down" />
       </Tappable>
-      {choosing && (
-        <CountrySheet
-          onClose={() => setChoosing(false)}
-          onChoose={(id) => {
-            setChoosing(false);
-            onChange(id);
-          }}
-        />
-      )}
+      <Presence>
+        {choosing && (
+          <CountrySheet
+            onClose={() => setChoosing(false)}
+            onChoose={(id) => {
+              setChoosing(false);
+              onChange(id);
+            }}
+          />
+        )}
+      </Presence>
     </>
   );
 }

@@ -6,4 +6,5 @@ export default makeStyles(({ space }) => ({
     alignItems: 'center',
     paddingLeft: space.sm + space.xs,
   },
+  search: { marginHorizontal: space.md },
 }));

@@ -2,8 +2,8 @@ import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 
 import { useTheme } from '../../theme';
-import Strokes from '../Strokes';
 
+import Strokes from './Strokes';
 import pictures, { HALO } from './pictures';
 
 export default function Drawing({ name, size = 168 }) {

@@ -1,7 +1,8 @@
 import { Component } from 'react';
 
 import { reportError } from '../../device/crashReports';
-import CrashScreen from '../CrashScreen';
+
+import CrashScreen from './CrashScreen';
 
 /** Reports a screen that failed to render, and offers a way on. `onLeave` is that way. */
 export default class ErrorBoundary extends Component {

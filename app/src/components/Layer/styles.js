@@ -25,4 +25,13 @@ export default makeStyles(({ colors, radius, shadow, size, space }) => ({
   },
   center: { maxWidth: 520, marginBottom: space.lg, borderRadius: radius.sheet },
   left: { flex: 1, width: '86%', maxWidth: 360 },
+  title: {
+    flexDirection: 'row',
+    alignItems: 'flex-start',
+    paddingTop: 12,
+    paddingBottom: space.xs,
+    paddingLeft: space.md,
+    paddingRight: space.sm,
+  },
+  words: { flex: 1, paddingVertical: 7 },
 }));

@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
+import { useLayout } from '../../theme';
 import { formatTime } from '../../utils/format';
 import AppText from '../AppText';
 import Badge from '../Badge';
@@ -29,21 +30,38 @@ export default function MessageRow({
   const { t } = useTranslation('rooms');
   const styles = useStyles();
   const name = author.displayName || t('message.unnamed');
+  // With large text the words need the width, so the menu stands beside the name only.
+  const { isCramped } = useLayout();
+  const menu = onMenu && (
+    <GlyphButton
+      icon="dots-horizontal"
+      size={20}
+      color="muted"
+      label={t('message.menu', { name })}
+      onPress={onMenu}
+      style={styles.menu}
+    />
+  );
   return (
     <View style={[styles.row, style]} testID="message">
       <Portrait name={name} photoUrl={author.photoUrl} size={32} />
       <View style={styles.words}>
-        <View style={styles.byline}>
-          <AppText variant="small" bold color="heading" style={styles.name}>
-            {name}
-          </AppText>
-          {author.isStaff && <Badge tone="brand" label={t('message.staff')} />}
-          {state === 'hidden' && (
-            <Badge tone="danger" label={t('message.hidden')} />
-          )}
-          <AppText variant="caption" color="muted">
-            {state === 'sending' ? t('message.sending') : when}
-          </AppText>
+        <View style={styles.head}>
+          <View style={styles.byline}>
+            <AppText variant="small" bold color="heading" style={styles.name}>
+              {name}
+            </AppText>
+            {author.isStaff && (
+              <Badge tone="brand" label={t('message.staff')} />
+            )}
+            {state === 'hidden' && (
+              <Badge tone="danger" label={t('message.hidden')} />
+            )}
+            <AppText variant="caption" color="muted">
+              {state === 'sending' ? t('message.sending') : when}
+            </AppText>
+          </View>
+          {isCramped && menu}
         </View>
         <LinkedText
           testID="messageText"
@@ -64,16 +82,7 @@ export default function MessageRow({
           </Tappable>
         )}
       </View>
-      {onMenu && (
-        <GlyphButton
-          icon="dots-horizontal"
-          size={20}
-          color="muted"
-          label={t('message.menu', { name })}
-          onPress={onMenu}
-          style={styles.menu}
-        />
-      )}
+      {!isCramped && menu}
     </View>
   );
 }

@@ -9,13 +9,19 @@ export default makeStyles(({ space }) => ({
     paddingVertical: space.sm,
   },
   words: { flex: 1, minWidth: 0 },
+  head: {
+    flexDirection: 'row',
+    alignItems: 'flex-start',
+    gap: space.sm + space.xs,
+  },
   byline: {
+    flex: 1,
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
     columnGap: space.sm,
   },
-  name: { flexShrink: 1 },
+  name: { flexShrink: 1, maxWidth: '100%' },
   retry: { justifyContent: 'center' },
   menu: { marginHorizontal: -space.sm - space.xs },
 }));

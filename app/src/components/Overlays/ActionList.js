@@ -1,8 +1,8 @@
 import { ScrollView } from 'react-native';
 
 import Layer from '../Layer';
+import Title from '../Layer/Title';
 import ListRow from '../ListRow';
-import SheetTitle from '../SheetTitle';
 
 import useStyles from './styles';
 
@@ -11,7 +11,7 @@ export default function ActionList({ title, subtitle, actions, answer }) {
   const close = () => answer();
   return (
     <Layer inPlace label={title} onClose={close}>
-      <SheetTitle title={title} subtitle={subtitle} onClose={close} />
+      <Title title={title} subtitle={subtitle} onClose={close} />
       <ScrollView contentContainerStyle={styles.actions}>
         {actions.filter(Boolean).map((action) => (
           <ListRow

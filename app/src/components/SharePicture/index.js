@@ -5,10 +5,10 @@ import { View } from 'react-native';
 import { shareLink, sharePicture } from '../../device/sharing';
 import { useLayout, useTheme } from '../../theme';
 import { toast } from '../Overlays/requests';
-import PictureCard, { PICTURE_SHAPE } from '../PictureCard';
 import PillButton from '../PillButton';
 import Sheet from '../Sheet';
 
+import PictureCard, { PICTURE_SHAPE } from './PictureCard';
 import useStyles from './styles';
 
 const PIXELS = { width: 1080, height: 1080 / PICTURE_SHAPE };

@@ -3,9 +3,9 @@ import { ScrollView, View } from 'react-native';
 import { ThemeProvider, useTheme } from '../../theme';
 import { KEYBOARD_SCROLLS } from '../../utils/scrolling';
 import Layer from '../Layer';
+import Title from '../Layer/Title';
 import Overlays from '../Overlays';
 import Presence from '../Presence';
-import SheetTitle from '../SheetTitle';
 import { OnEnter } from '../TextField';
 
 import useStyles from './styles';
@@ -47,7 +47,7 @@ function OpenSheet({
       above={<Overlays />}
       style={tall && styles.tall}
     >
-      <SheetTitle {...{ title, subtitle, onClose }} />
+      <Title {...{ title, subtitle, onClose }} />
       {scroll ? (
         <ScrollView
           {...KEYBOARD_SCROLLS}

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import Svg, { Circle, G, Path } from 'react-native-svg';
 
 import { useTheme } from '../../theme';
-import Strokes from '../Strokes';
+import Strokes from '../Drawing/Strokes';
 
 import { CLOUDS, FOREGROUND, HILLS, LIFE, sun, VIEW_BOX } from './scene';
 

@@ -55,7 +55,7 @@ export default function TabBar({ state, descriptors, navigation, insets }) {
               onPress={() => open(route)}
               style={styles.tab}
             >
-              <View style={[styles.icon, active && styles.active]}>
+              <View style={[styles.icon, active && !labelled && styles.active]}>
                 <Glyph name={icon} color={color} size={labelled ? 24 : 30} />
               </View>
               {labelled && (

@@ -24,8 +24,9 @@ export default makeStyles(({ colors, radius, size }) => ({
   icon: {
     alignItems: 'center',
     width: 54,
-    paddingVertical: 3,
+    paddingVertical: 2,
     borderRadius: radius.pill,
   },
+  // With no label to make bold, so that colour is not the only sign.
   active: { backgroundColor: colors.wash },
 }));

@@ -8,9 +8,9 @@ import AppText from '../AppText';
 import Badge from '../Badge';
 import GlyphButton from '../GlyphButton';
 import { showActions } from '../Overlays/requests';
-import SeekBar from '../SeekBar';
 import Tappable from '../Tappable';
 
+import SeekBar from './SeekBar';
 import useStyles from './styles';
 
 const RATES = [1, 1.25, 1.5, 2, 0.75];

@@ -1,5 +1,6 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import Joi from 'joi';
+import { AccessibilityInfo } from 'react-native';
 
 import FormField from '..';
 import { text } from '../../../../../core/schemas';
@@ -48,4 +49,20 @@ test('a failed save is shown, and what was typed stays', async () => {
     await screen.findByText(/could not reach the server/),
   ).toBeOnTheScreen();
   expect(screen.getByLabelText('Name')).toHaveDisplayValue('Ruth');
+});
+
+test('a refusal is spoken, since phones ignore role="alert"', async () => {
+  const announce = jest.spyOn(AccessibilityInfo, 'announceForAccessibility');
+  announce.mockClear();
+  submit('', jest.fn());
+  await screen.findByText('Name is required');
+  expect(announce.mock.calls).toEqual([['Name is required']]);
+});
+
+test('a form that is submitted twice while it saves is saved once', async () => {
+  const save = jest.fn(() => Promise.reject({ status: 0 }));
+  submit('Ruth', save);
+  fireEvent.press(screen.getByRole('button', { name: 'Save' }));
+  await screen.findByText(/could not reach the server/);
+  expect(save).toHaveBeenCalledTimes(1);
 });

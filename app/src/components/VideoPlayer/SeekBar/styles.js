@@ -1,4 +1,4 @@
-import { makeStyles } from '../../theme';
+import { makeStyles } from '../../../theme';
 
 const TRACK = 4;
 const THUMB = 14;

@@ -6,11 +6,11 @@ import GlyphButton from '../GlyphButton';
 
 import useStyles from './styles';
 
-export default function SheetTitle({ title, subtitle, onClose }) {
+export default function Title({ title, subtitle, onClose }) {
   const { t } = useTranslation();
   const styles = useStyles();
   return (
-    <View style={styles.row}>
+    <View style={styles.title}>
       <View style={styles.words}>
         {title ? (
           <AppText variant="title" level={2} numberOfLines={3}>

@@ -1,7 +1,7 @@
 import { Text, View } from 'react-native';
 
-import { ThemeProvider, useTheme } from '../../theme';
-import Sunrise from '../Sunrise';
+import { ThemeProvider, useTheme } from '../../../theme';
+import Sunrise from '../../Sunrise';
 
 import useStyles, { DESIGN_WIDTH } from './styles';
 

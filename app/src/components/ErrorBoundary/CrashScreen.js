@@ -3,7 +3,6 @@ import { useTranslation } from 'react-i18next';
 import EmptyState from '../EmptyState';
 import Screen from '../Screen';
 
-/** What the error boundary shows. */
 export default function CrashScreen({ onRetry }) {
   const { t } = useTranslation();
   return (

@@ -1,7 +1,7 @@
 import { useRef, useState } from 'react';
 import { View } from 'react-native';
 
-import { formatDuration } from '../../utils/format';
+import { formatDuration } from '../../../utils/format';
 
 import useStyles from './styles';
 
@@ -11,6 +11,8 @@ const DIRECTIONS = {
   decrement: -1,
   ArrowRight: 1,
   ArrowLeft: -1,
+  ArrowUp: 1,
+  ArrowDown: -1,
 };
 const ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 

@@ -1,5 +1,0 @@
-import { makeStyles } from '../../theme';
-
-export default makeStyles(({ space }) => ({
-  search: { marginHorizontal: space.md },
-}));
