@@ -1,5 +1,6 @@
 import { makeStyles } from '../../theme';
 
 export default makeStyles(({ colors }) => ({
-  link: { color: colors.brand, textDecorationLine: 'underline' },
+  link: { textDecorationLine: 'underline' },
+  brand: { color: colors.brand },
 }));

@@ -100,7 +100,10 @@ export default function Conversation({
       ))}
       {last || guidance ? null : <Beginning query={query} onAsk={onAsk} />}
       {guidance ? (
-        <View onLayout={({ nativeEvent }) => scrollTo(nativeEvent.layout.y)}>
+        <View
+          style={styles.unsent}
+          onLayout={({ nativeEvent }) => scrollTo(nativeEvent.layout.y)}
+        >
           <Guidance text={guidance} />
         </View>
       ) : null}
