@@ -16,6 +16,10 @@ const RECORDING_LEAD_SECONDS = 3;
 
 export const recordsByDefault = (event) => event.type === 'class';
 
+/** Whether members would have nothing to see or hear without a broadcast. */
+export const expectsVideo = ({ type, hasMeetingUrl, venue }) =>
+  ['class', 'mentorship'].includes(type) && !hasMeetingUrl && !venue;
+
 export const isHeld = ({ holder, leaseUntil }, now) =>
   Boolean(holder) && Date.parse(leaseUntil) > now;
 

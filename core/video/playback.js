@@ -55,11 +55,19 @@ const restart = (state, now) => ({
 const stepDown = (state) =>
   state.quality === 'audio'
     ? state
-    : { ...state, quality: 'audio', steppedDown: true };
+    : { ...state, quality: 'audio', steppedDown: true, chosen: state.quality };
 
 function reconnect(state, now) {
   if (state.reloads === RELOAD_WAITS.length) {
-    return { ...state, status: 'failed', instant: null };
+    // Sound alone did no better, so this was an outage, and Retry asks for the picture again.
+    const quality = state.steppedDown ? state.chosen : state.quality;
+    return {
+      ...state,
+      status: 'failed',
+      instant: null,
+      quality,
+      steppedDown: false,
+    };
   }
   return {
     ...reload(state.reloads < 2 ? state : stepDown(state)),

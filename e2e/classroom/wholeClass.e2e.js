@@ -32,7 +32,7 @@ async function expectPresentable(page, name) {
 }
 
 async function prepare({ teacher, ruth }) {
-  await expectVisible(ruth, /Starts in \d:\d\d/);
+  await expectVisible(ruth, /Starts in \d minutes/);
   await expectVisible(ruth, 'What does it mean to walk after the Spirit?');
   await expectPresentable(ruth, 'lobby');
 

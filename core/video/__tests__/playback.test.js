@@ -54,6 +54,10 @@ test('a picture frozen for ten seconds reconnects with backoff, then offers Retr
   assert.deepEqual(player.reloads, [15, 19, 27, 43]);
 
   assert.equal(player.send('restart').play(1).state.status, 'playing');
+  assert.deepEqual(
+    [player.state.quality, player.state.steppedDown],
+    ['auto', false],
+  );
 });
 
 test('a deliberate pause starts no recovery, during or after it', () => {

@@ -1,7 +1,7 @@
-import { Platform } from 'react-native';
+import { KEYBOARD_SCROLLS } from '../../utils/scrolling';
 
-/** For a pane's ScrollView. A keyboard can scroll it only if it takes focus. */
+/** For a pane's ScrollView. */
 export const SCROLLING = {
   keyboardShouldPersistTaps: 'handled',
-  ...(Platform.OS === 'web' && { tabIndex: 0 }),
+  ...KEYBOARD_SCROLLS,
 };

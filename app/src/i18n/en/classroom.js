@@ -63,10 +63,15 @@ export default {
       other: 'This room is closed',
     },
     lobby: {
-      startsIn: 'Starts in {{time}}',
+      minutes_one: 'Starts in 1 minute',
+      minutes_other: 'Starts in {{count}} minutes',
+      seconds_one: 'Starts in 1 second',
+      seconds_other: 'Starts in {{count}} seconds',
       starts: 'Starts {{time}}',
       inMeeting: 'The meeting is open',
       anyMoment: 'Starting any moment',
+      begun: 'We have begun',
+      noVideo: 'The video appears here when the teacher goes live.',
       passages: 'To read beforehand',
       handout: 'Handout',
     },
@@ -75,14 +80,10 @@ export default {
       speak: 'Speak in the meeting when called',
       open: 'Open',
     },
-    ended: {
-      title: 'This has ended',
-      message: 'Thank you for coming.',
-      action: 'See the recap',
-    },
     answering: {
       named: '{{name}} asks',
       anonymous: 'Someone asks',
+      short: 'Question',
       yours: 'Your question is being answered',
       yourTurn: 'It is your turn to speak',
     },
@@ -96,6 +97,7 @@ export default {
     chat: {
       label: 'Say something',
       pinned: 'Pinned message',
+      pinnedShort: 'Pinned',
       emptyTitle: 'Quiet so far',
       empty: 'Say hello, and where you are joining from.',
       earlier: 'Earlier messages',
@@ -117,7 +119,7 @@ export default {
         label: 'Ask a question',
         send: 'Ask',
         emptyTitle: 'No questions yet',
-        empty: 'Ask the first. Those with the most votes go to the top.',
+        empty: 'Ask the first. Votes move a question up the list.',
       },
       hands: {
         label: 'What would you like to ask?',
@@ -139,6 +141,7 @@ export default {
       withdraw: 'Withdraw my question',
       status: {
         shown: 'Being answered',
+        shown_mentorship: 'Speaking now',
         answered: 'Answered',
         dismissed: 'Set aside',
       },
@@ -157,7 +160,7 @@ export default {
     prayer: {
       title: 'Ask for prayer',
       short: 'Prayer request',
-      private: 'Only the ministry’s staff see this. No other member does.',
+      private: 'Only the ministry’s staff see this.',
       label: 'What can we pray for?',
       send: 'Send to staff',
       sent: 'Sent to staff',
@@ -179,6 +182,7 @@ export default {
     tab: {
       teach: 'Teach',
       questions: 'Questions',
+      questions_mentorship: 'Hands',
       prayers: 'Prayer',
       chat: 'Chat',
       moderate: 'Moderate',
@@ -191,6 +195,7 @@ export default {
       cancelled: 'Cancelled',
     },
     start: 'Start class',
+    startFrom: 'You can start it from {{when}}.',
     end: {
       action: 'End class',
       title: 'End the class for everyone?',
@@ -231,6 +236,7 @@ export default {
     noQuestions: 'They appear here as members send them.',
     question: {
       shown: 'Show to all',
+      shown_mentorship: 'Call on them',
       answered: 'Mark answered',
       open: 'Put back in the queue',
       dismissed: 'Set aside and hide',

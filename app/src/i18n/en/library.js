@@ -31,7 +31,6 @@ export default {
     failed:
       'This file could not be converted. Delete it and upload it again, or try another format.',
     offline: 'You are offline. Uploading and saving need a connection.',
-
     remove: {
       title: 'Delete “{{title}}”?',
       message: 'Members can no longer watch it. This cannot be undone.',

@@ -31,8 +31,10 @@ export default {
     paused: 'The teacher has paused the video.',
     recorded: 'Being recorded',
     ended: 'The video has ended.',
+    over: 'This has ended. Thank you for coming.',
+    neverStarted: 'The teacher did not start this one. We are sorry.',
     replay: 'Watch the replay',
-
+    recap: 'See the recap',
     sample: {
       ready: 'This is a sample class, and it starts when you do.',
       converting:
@@ -43,6 +45,16 @@ export default {
   broadcast: {
     title: 'Video',
     goLive: 'Go live',
+    early: {
+      title: 'Start early?',
+      message:
+        'Members can join as soon as you start, but are not told. It is set for {{when}}; to move it and tell them, edit its time.',
+      confirm: 'Start now',
+    },
+    inMeeting: {
+      title: 'Broadcast here as well',
+      hint: 'The meeting itself is not shown or recorded here.',
+    },
     source: {
       label: 'Where the video comes from',
       browser: 'Camera',
@@ -58,6 +70,8 @@ export default {
     },
     health: {
       good: 'The stream is healthy.',
+      unseen:
+        'The class has started, but members cannot see or hear you until you go live.',
       slow: 'Your connection is too slow, and members’ video is stalling. Move closer to the router, or close other apps that use the internet.',
       slowSender:
         'The teacher’s connection is too slow, and members’ video is stalling. In OBS, lower the video bitrate.',
@@ -161,13 +175,18 @@ export default {
   replay: {
     title: 'Replay',
     recapTitle: 'Recap',
+    week: 'Week {{week}}',
+    cancelled: {
+      title: 'Cancelled',
+      message: 'This did not take place, so it has no replay.',
+    },
     offline: 'You are offline. The video needs a connection.',
     locked: 'Replays come with the same membership as the class.',
     notEnded: {
       title: 'Not over yet',
       message: 'The replay and the recap appear here when the class ends.',
-      action: 'See the class',
     },
+    seeClass: 'See the class',
     noVideo: 'There is no video of this class. Here is what it covered.',
     noVideoOnly: 'There is no video of this class.',
     private: 'The questions and the chat stay with those who took part.',
@@ -207,11 +226,6 @@ export default {
       deleteMessage:
         'This cannot be undone. The recap stays, and so does a copy in the library.',
     },
-    copy: {
-      name: 'Title',
-      category: 'Category',
-      defaultCategory: 'Classes',
-      tier: 'Who can watch',
-    },
+    copy: { title: '{{title}} (week {{week}})', category: 'Classes' },
   },
 };

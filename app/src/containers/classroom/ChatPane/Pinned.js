@@ -6,6 +6,8 @@ import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import GlyphButton from '../../../components/GlyphButton';
 import LinkedText from '../../../components/LinkedText';
+import { useIsTight } from '../RoomLayout/useSpace';
+import Readable from '../Spotlight/Readable';
 import { SCROLLING } from '../scrolling';
 import { useThisClass } from '../useClass';
 
@@ -15,6 +17,16 @@ export default memo(function Pinned({ message }) {
   const { t } = useTranslation('room');
   const styles = useStyles();
   const { isModerator, attempt, openPassage } = useThisClass();
+  if (useIsTight()) {
+    return (
+      <Readable
+        icon="pin"
+        label={message.author.displayName}
+        shortLabel={t('chat.pinnedShort')}
+        text={message.text}
+      />
+    );
+  }
   return (
     <View role="group" aria-label={t('chat.pinned')} style={styles.pinned}>
       <Glyph name="pin" size={18} color="brand" />

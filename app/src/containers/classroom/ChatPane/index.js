@@ -1,18 +1,17 @@
 import { memo, useCallback, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, View } from 'react-native';
+import { View } from 'react-native';
 import { useDispatch, useSelector } from 'react-redux';
 
 import { LIMITS } from '../../../../../core/classroom/rules';
 import { sendMessage } from '../../../actions/classroom';
 import Composer from '../../../components/Composer';
-import EmptyState from '../../../components/EmptyState';
 import Notice from '../../../components/Notice';
 import useBlocks from '../../../hooks/useBlocks';
 import { selectUnsentMessages } from '../../../selectors/classroom';
 import ChatList from '../ChatList';
+import EmptyPane from '../EmptyPane';
 import ReactionBar from '../ReactionBar';
-import { SCROLLING } from '../scrolling';
 import { recordsOf, useThisClass } from '../useClass';
 import useDraft from '../useDraft';
 
@@ -92,13 +91,11 @@ export default function ChatPane({ room }) {
           {...{ messages, unsent, hasEarlier, renderItem }}
         />
       ) : (
-        <ScrollView {...SCROLLING} contentContainerStyle={styles.empty}>
-          <EmptyState
-            compact
-            title={t('chat.emptyTitle')}
-            message={closedFor ? undefined : t('chat.empty')}
-          />
-        </ScrollView>
+        <EmptyPane
+          drawing="comments"
+          title={t('chat.emptyTitle')}
+          message={closedFor ? undefined : t('chat.empty')}
+        />
       )}
       {closedFor ? (
         <Notice strip message={t(`chat.closed.${closedFor}`)} />

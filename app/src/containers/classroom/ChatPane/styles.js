@@ -1,7 +1,6 @@
 import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ colors, space }) => ({
-  empty: { flexGrow: 1, justifyContent: 'center' },
   foot: { borderTopWidth: 1, borderTopColor: colors.line },
   pinned: {
     flexDirection: 'row',
@@ -13,5 +12,5 @@ export default makeStyles(({ colors, space }) => ({
     borderBottomColor: colors.line,
     backgroundColor: colors.fill,
   },
-  pinnedWords: { flex: 1, maxHeight: 70, marginVertical: space.sm },
+  pinnedWords: { flex: 1, maxHeight: 60, marginVertical: space.sm },
 }));

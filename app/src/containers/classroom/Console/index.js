@@ -3,15 +3,16 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, View } from 'react-native';
 
 import { isWaiting } from '../../../../../core/classroom/rules';
-import EmptyState from '../../../components/EmptyState';
 import MessageRow from '../../../components/MessageRow';
 import PagedList from '../../../components/PagedList';
 import Segments from '../../../components/Segments';
 import { useLayout } from '../../../theme';
+import { formatDateTime } from '../../../utils/format';
 import BroadcastPanel from '../../video/BroadcastPanel';
 import Attendance from '../Attendance';
 import ChatPane from '../ChatPane';
 import ClassControls from '../ClassControls';
+import EmptyPane from '../EmptyPane';
 import ModerationPane from '../ModerationPane';
 import { OpenPassage } from '../OnScreen';
 import QuestionsPane from '../QuestionsPane';
@@ -50,19 +51,18 @@ const Hosting = memo(function Hosting() {
 
 const Prayers = memo(function Prayers({ prayers }) {
   const { t } = useTranslation('console');
-  return (
+  return prayers.length > 0 ? (
     <PagedList
       items={prayers}
       renderItem={({ item: { author, text, createdAt } }) => (
-        <MessageRow {...{ author, text, createdAt }} />
+        <MessageRow {...{ author, text }} when={formatDateTime(createdAt)} />
       )}
-      empty={
-        <EmptyState
-          compact
-          title={t('prayers.emptyTitle')}
-          message={t('prayers.empty')}
-        />
-      }
+    />
+  ) : (
+    <EmptyPane
+      drawing="journal"
+      title={t('prayers.emptyTitle')}
+      message={t('prayers.empty')}
     />
   );
 });
@@ -73,8 +73,9 @@ function Column({ panes, style }) {
   const styles = useStyles();
   const [wanted, choose] = useState();
   const chosen = panes.find(({ key }) => key === wanted) ?? panes[0];
+  const { event } = useThisClass();
   const labelOf = ({ key, count }) =>
-    count > 0 ? `${t(`tab.${key}`)} ${count}` : t(`tab.${key}`);
+    [t(`tab.${key}`, { context: event.type }), count].filter(Boolean).join(' ');
   return (
     <View style={[styles.fill, style]}>
       {panes.length > 1 && (

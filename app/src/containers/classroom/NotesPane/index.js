@@ -10,12 +10,12 @@ import {
 import { takeClassNote } from '../../../actions/writing';
 import AppText from '../../../components/AppText';
 import Composer from '../../../components/Composer';
-import EmptyState from '../../../components/EmptyState';
 import GlyphButton from '../../../components/GlyphButton';
 import Tappable from '../../../components/Tappable';
 import useGo from '../../../hooks/useGo';
 import { selectEventNotes } from '../../../selectors/writing';
 import { formatTime } from '../../../utils/format';
+import EmptyPane from '../EmptyPane';
 import { SCROLLING } from '../scrolling';
 import useDraft from '../useDraft';
 
@@ -78,25 +78,24 @@ export default memo(function NotesPane({
 
   return (
     <>
-      <ScrollView
-        {...SCROLLING}
-        ref={scroller}
-        onContentSizeChange={() =>
-          notes.length > 0 && scroller.current?.scrollToEnd()
-        }
-        contentContainerStyle={styles.list}
-      >
-        {notes.map((note) => (
-          <ClassNote key={note.id} note={note} onOpenMoment={onOpenMoment} />
-        ))}
-        {notes.length === 0 && (
-          <EmptyState
-            compact
-            title={t('notes.emptyTitle')}
-            message={t('notes.empty')}
-          />
-        )}
-      </ScrollView>
+      {notes.length > 0 ? (
+        <ScrollView
+          {...SCROLLING}
+          ref={scroller}
+          onContentSizeChange={() => scroller.current?.scrollToEnd()}
+          contentContainerStyle={styles.list}
+        >
+          {notes.map((note) => (
+            <ClassNote key={note.id} note={note} onOpenMoment={onOpenMoment} />
+          ))}
+        </ScrollView>
+      ) : (
+        <EmptyPane
+          drawing="notes"
+          title={t('notes.emptyTitle')}
+          message={t('notes.empty')}
+        />
+      )}
       <Composer
         label={t('notes.label')}
         sendLabel={t('notes.save')}

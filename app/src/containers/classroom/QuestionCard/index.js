@@ -119,7 +119,7 @@ export default memo(function QuestionCard({ question, place, voted }) {
           {TONES[status] && (
             <Badge
               tone={TONES[status]}
-              label={t(`questions.status.${status}`)}
+              label={t(`questions.status.${status}`, { context: event.type })}
             />
           )}
           {mine && status === 'open' && (
@@ -137,7 +137,7 @@ export default memo(function QuestionCard({ question, place, voted }) {
           <PillButton
             compact
             kind={next === 'shown' ? 'secondary' : 'primary'}
-            label={t(`console:question.${next}`)}
+            label={t(`console:question.${next}`, { context: event.type })}
             onPress={() => move(next)}
             style={styles.action}
           />

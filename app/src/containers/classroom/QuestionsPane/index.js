@@ -9,12 +9,13 @@ import {
 } from '../../../../../core/classroom/rules';
 import Chip from '../../../components/Chip';
 import Composer from '../../../components/Composer';
-import EmptyState from '../../../components/EmptyState';
 import Notice from '../../../components/Notice';
 import PagedList from '../../../components/PagedList';
 import useBlocks from '../../../hooks/useBlocks';
 import { useLayout } from '../../../theme';
+import EmptyPane from '../EmptyPane';
 import QuestionCard from '../QuestionCard';
+import { useIsTight } from '../RoomLayout/useSpace';
 import { useThisClass } from '../useClass';
 import useDraft, { useDraftChoice } from '../useDraft';
 import useSendOnce from '../useSendOnce';
@@ -26,6 +27,7 @@ function AskBox({ voice, onPrayer }) {
   const styles = useStyles();
   const { event } = useThisClass();
   const { isCramped } = useLayout();
+  const isTight = useIsTight();
   const [anonymous, toggleAnonymous] = useDraftChoice(event.id, 'anonymous');
   const draft = useDraft(event.id, 'question');
   const ask = useSendOnce('askQuestion');
@@ -38,7 +40,7 @@ function AskBox({ voice, onPrayer }) {
           selected={anonymous}
           onPress={toggleAnonymous}
         />
-        {!isCramped && (
+        {!isCramped && !isTight && (
           <Chip
             icon="hand-heart-outline"
             label={t('prayer.short')}
@@ -85,19 +87,21 @@ export default memo(function QuestionsPane({ questions, votes, onPrayer }) {
   return (
     <>
       <View style={styles.fill}>
-        <PagedList
-          items={rows}
-          renderItem={({ item }) => <QuestionCard {...item} />}
-          empty={
-            <EmptyState
-              compact
-              title={t(`questions.${voice}.emptyTitle`)}
-              message={t(
-                onPrayer ? `questions.${voice}.empty` : 'console:noQuestions',
-              )}
-            />
-          }
-        />
+        {rows.length > 0 ? (
+          <PagedList
+            items={rows}
+            renderItem={({ item }) => <QuestionCard {...item} />}
+          />
+        ) : (
+          <EmptyPane
+            drawing="community"
+            title={t(`questions.${voice}.emptyTitle`)}
+            message={
+              !isOver &&
+              t(onPrayer ? `questions.${voice}.empty` : 'console:noQuestions')
+            }
+          />
+        )}
       </View>
       {onPrayer && isMuted && <Notice strip message={t('chat.closed.muted')} />}
       {onPrayer && !isMuted && !isOver && (

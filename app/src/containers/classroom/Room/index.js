@@ -1,9 +1,12 @@
-import { useCallback, useState } from 'react';
+import { memo, useCallback, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { displayReference } from '../../../../../core/bible/passages';
 import { passagesAt } from '../../../../../core/classroom/rules';
+import Presence from '../../../components/Presence';
+import useGo from '../../../hooks/useGo';
 import useVerses from '../../../hooks/useVerses';
+import ClassVideo from '../../video/ClassVideo';
 import ChatPane from '../ChatPane';
 import Lobby from '../Lobby';
 import NotesPane from '../NotesPane';
@@ -16,10 +19,17 @@ import Spotlight from '../Spotlight';
 import useClass, { recordsOf, useThisClass } from '../useClass';
 import usePicture from '../usePicture';
 
-import { Notices, Stage } from './Stage';
+import Notices from './Notices';
 import useSeat from './useSeat';
 
 const LOBBY = <Lobby />;
+
+const Stage = memo(function Stage({ onInstant }) {
+  const go = useGo();
+  const { event } = useThisClass();
+  const onReplay = () => go.replace.replay({ id: event.id });
+  return <ClassVideo {...{ event, onInstant, onReplay }} />;
+});
 
 /** Brings the teacher's passage to a member who is on another tab. */
 function PassageStrip({ reference, onPress }) {
@@ -72,6 +82,7 @@ function Inside({ room, tab, onPrayer }) {
       tabs={Object.entries(panes).map(([key, render]) => ({
         key,
         render,
+        writes: key !== 'scripture',
         label: t(`tab.${key}`, { context: event.type }),
       }))}
       aside={(choose) =>
@@ -106,12 +117,14 @@ export default function Room({ id, tab, go }) {
       {() => (
         <>
           <Inside {...{ room, tab, onPrayer }} />
-          {isPraying && (
-            <PrayerSheet
-              prayers={recordsOf(room, 'prayer')}
-              onClose={() => setIsPraying(false)}
-            />
-          )}
+          <Presence>
+            {isPraying && (
+              <PrayerSheet
+                prayers={recordsOf(room, 'prayer')}
+                onClose={() => setIsPraying(false)}
+              />
+            )}
+          </Presence>
         </>
       )}
     </RoomGate>

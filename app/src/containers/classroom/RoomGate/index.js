@@ -47,7 +47,7 @@ function Refusal({ refusal, id, go }) {
   }
   return (
     <EmptyState
-      drawing="events"
+      drawing={code === 'no_seat' ? 'events' : 'lock'}
       title={t([`refused.${code}`, 'refused.other'])}
       message={message}
       action={

@@ -8,28 +8,40 @@ import Segments from '../../../components/Segments';
 import { useLayout } from '../../../theme';
 
 import useStyles from './styles';
+import useSpace, { TightContext } from './useSpace';
 
-/** Heights left under the stage: enough for a pane, comfortable, and too little to write in. */
-const PANE_HEIGHT = 300;
-const ROOMY = 500;
-const SQUEEZED = 330;
-/** A stage shorter than this holds no picture. */
-const PICTURE_HEIGHT = 100;
+/** The first tab moves under the stage where this much height is left. */
+const PANE_HEIGHT = 240;
+const TURNED_WIDTH = 560;
+/** The top bar, the player's controls and one notice. */
+const AROUND_PICTURE = 150;
 
-/** On a small screen the picture can be folded away, and is when a tab would otherwise not fit. */
-function useFolding(stageHeight, needsRoom) {
-  const { height, fontScale } = useLayout();
-  const [choice, setChoice] = useState(null);
-  const left = (height - stageHeight) / fontScale;
-  const canFold = stageHeight > PICTURE_HEIGHT && left < ROOMY;
-  const isFolded = canFold && (choice ?? (needsRoom && left < SQUEEZED));
-  return { canFold, isFolded, toggle: () => setChoice(!isFolded) };
+function Theatre({ space, children }) {
+  const styles = useStyles();
+  const { height, isWide } = useLayout();
+  const tallest = Math.min(
+    height * (isWide && height > 600 ? 0.45 : 0.6),
+    height - AROUND_PICTURE,
+  );
+  return (
+    <View style={space.isFolded && styles.folded}>
+      <View
+        style={[styles.theatre, space.isFolded && styles.unbounded]}
+        testID="stage"
+        onLayout={space.onStage}
+      >
+        <View style={[styles.screen, { maxWidth: (tallest * 16) / 9 }]}>
+          {children}
+        </View>
+      </View>
+    </View>
+  );
 }
 
 /**
- * `stage` (the video) and `notices` above `tabs`, each `{ key, label, render }`; side by side on a
- * wide or turned screen, where the first tab moves under the stage if it fits. The stage is never
- * remounted. `aside(choose)` draws above every pane while the first tab is out of sight.
+ * `stage` (the video) and `notices` above `tabs`, each `{ key, label, render, writes? }`; side by
+ * side on a wide or turned screen, where the first tab moves under the stage if it fits. The stage
+ * is never remounted. `aside(choose)` draws above every pane while the first tab is out of sight.
  */
 export default function RoomLayout({
   stage,
@@ -40,66 +52,67 @@ export default function RoomLayout({
 }) {
   const { t } = useTranslation('room');
   const styles = useStyles();
-  const { width, height, isWide, isCramped } = useLayout();
+  const { width, height, isWide } = useLayout();
   const isTyping = useKeyboardState((keyboard) => keyboard.isVisible);
   const [chosenKey, choose] = useState(initialTab);
-  const [stageHeight, setStageHeight] = useState(0);
+  const sideBySide = isWide || (width > height && width >= TURNED_WIDTH);
+  const space = useSpace({
+    isStacked: !sideBySide,
+    writes: tabs.find(({ key }) => key === chosenKey)?.writes,
+  });
 
-  const sideBySide = isWide || (width > height && width >= 640);
   const [first, ...others] = tabs;
   const firstIsApart =
-    sideBySide && others.length > 0 && height - stageHeight >= PANE_HEIGHT;
+    sideBySide && others.length > 0 && space.underStage >= PANE_HEIGHT;
   const listed = firstIsApart ? others : tabs;
   const chosen = listed.find(({ key }) => key === chosenKey) ?? listed[0];
-  const folding = useFolding(sideBySide ? 0 : stageHeight, chosen !== first);
   const showsAside =
-    !firstIsApart && chosen !== first && !isTyping && !isCramped;
+    !firstIsApart && chosen !== first && !isTyping && space.holdsAside;
   // With the keyboard up the teacher is heard and not seen, which leaves room to write.
-  const above = { maxHeight: isTyping ? 0 : height / 2 };
+  const above = { maxHeight: isTyping ? 0 : space.mostAbove };
 
   return (
-    <View style={[styles.fill, sideBySide && styles.row]}>
-      <View style={sideBySide ? styles.main : above}>
-        <ScrollView style={styles.stage}>
-          <View style={folding.isFolded && styles.folded}>
-            <View
-              style={folding.isFolded && styles.unbounded}
-              onLayout={(event) =>
-                setStageHeight(event.nativeEvent.layout.height)
-              }
-            >
-              {stage}
+    <TightContext value={space.isTight}>
+      <View
+        style={[styles.fill, sideBySide && styles.row]}
+        testID="room"
+        onLayout={space.onWhole}
+      >
+        <View style={sideBySide ? styles.main : above}>
+          <ScrollView style={styles.stage}>
+            <Theatre space={space}>{stage}</Theatre>
+            <View testID="notices" onLayout={space.onNotices}>
+              {notices}
             </View>
+          </ScrollView>
+          {firstIsApart && <View style={styles.fill}>{first.render()}</View>}
+        </View>
+        <View style={sideBySide ? styles.side : styles.fill}>
+          <View style={styles.row}>
+            <Segments
+              tabs
+              label={t('tabs')}
+              options={listed.map(({ key, label }) => ({ value: key, label }))}
+              value={chosen.key}
+              onChange={choose}
+              style={[styles.main, space.canFold && styles.besideFold]}
+            />
+            {space.canFold && (
+              <View style={styles.fold}>
+                <GlyphButton
+                  icon={space.isFolded ? 'video-outline' : 'chevron-up'}
+                  label={t(space.isFolded ? 'unfold' : 'fold')}
+                  onPress={space.toggleFold}
+                />
+              </View>
+            )}
           </View>
-          {notices}
-        </ScrollView>
-        {firstIsApart && <View style={styles.fill}>{first.render()}</View>}
-      </View>
-      <View style={sideBySide ? styles.side : styles.fill}>
-        <View style={styles.row}>
-          <Segments
-            tabs
-            label={t('tabs')}
-            options={listed.map(({ key, label }) => ({ value: key, label }))}
-            value={chosen.key}
-            onChange={choose}
-            style={styles.main}
-          />
-          {folding.canFold && (
-            <View style={styles.fold}>
-              <GlyphButton
-                icon={folding.isFolded ? 'video-outline' : 'chevron-up'}
-                label={t(folding.isFolded ? 'unfold' : 'fold')}
-                onPress={folding.toggle}
-              />
-            </View>
-          )}
-        </View>
-        {showsAside && aside?.(choose)}
-        <View key={chosen.key} style={styles.fill}>
-          {chosen.render()}
+          {showsAside && aside?.(choose)}
+          <View key={chosen.key} style={styles.fill}>
+            {chosen.render()}
+          </View>
         </View>
       </View>
-    </View>
+    </TightContext>
   );
 }

@@ -9,6 +9,7 @@ import ListRow from '../../../components/ListRow';
 import { showActions, toastError } from '../../../components/Overlays/requests';
 import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
+import Presence from '../../../components/Presence';
 import Section from '../../../components/Section';
 import Stack from '../../../components/Stack';
 import { PollResults } from '../OnScreen';
@@ -170,13 +171,15 @@ export default memo(function RunPanel({ stored, polls }) {
         )}
       </Section>
       {polls.length > 0 && <PollResults poll={polls.at(-1)} />}
-      {editing && (
-        <PollSheet
-          poll={editing.poll}
-          ways={pollWays.filter(Boolean)}
-          onClose={() => edit(null)}
-        />
-      )}
+      <Presence>
+        {editing && (
+          <PollSheet
+            poll={editing.poll}
+            ways={pollWays.filter(Boolean)}
+            onClose={() => edit(null)}
+          />
+        )}
+      </Presence>
     </>
   );
 });

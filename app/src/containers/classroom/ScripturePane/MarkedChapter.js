@@ -14,6 +14,7 @@ import useGo from '../../../hooks/useGo';
 import useReadingSettings from '../../../hooks/useReadingSettings';
 import useVerses from '../../../hooks/useVerses';
 import Passage from '../../bible/Passage';
+import { useIsTight } from '../RoomLayout/useSpace';
 import { SCROLLING } from '../scrolling';
 
 import useStyles from './styles';
@@ -41,12 +42,13 @@ export default function MarkedChapter({ reference, onStray }) {
   const go = useGo();
   const { size } = useReadingSettings();
   const { before, after } = useContextOf(reference);
+  const leadIn = useIsTight() ? 0 : LEAD_IN;
   const scroller = useRef();
   const mark = useRef({ y: 0, height: 0 });
 
   function showMark({ nativeEvent: { layout } }) {
     mark.current = layout;
-    scroller.current?.scrollTo({ y: layout.y - LEAD_IN, animated: false });
+    scroller.current?.scrollTo({ y: layout.y - leadIn, animated: false });
   }
 
   function watchMark({ nativeEvent: { contentOffset, layoutMeasurement } }) {

@@ -5,7 +5,7 @@ import { ScrollView, View } from 'react-native';
 import { displayReference } from '../../../../../core/bible/passages';
 import { passagesAt } from '../../../../../core/classroom/rules';
 import Chip from '../../../components/Chip';
-import EmptyState from '../../../components/EmptyState';
+import EmptyPane from '../EmptyPane';
 import JumpPill from '../JumpPill';
 import { SCROLLING } from '../scrolling';
 
@@ -35,6 +35,16 @@ export default memo(function ScripturePane({ passages, pictureAt, handout }) {
     wander(reference === current ? null : reference);
     setReturns(returns + 1);
   }
+
+  const beforeAny = handout ? (
+    <ScrollView {...SCROLLING}>{handout}</ScrollView>
+  ) : (
+    <EmptyPane
+      drawing="bible"
+      title={t('scripture.emptyTitle')}
+      message={t('scripture.empty')}
+    />
+  );
 
   return (
     <View style={styles.fill}>
@@ -68,16 +78,7 @@ export default memo(function ScripturePane({ passages, pictureAt, handout }) {
         </ScrollView>
       )}
       {shown === HANDOUT ? (
-        <ScrollView {...SCROLLING} contentContainerStyle={styles.grow}>
-          {handout ?? (
-            <EmptyState
-              compact
-              drawing="bible"
-              title={t('scripture.emptyTitle')}
-              message={t('scripture.empty')}
-            />
-          )}
-        </ScrollView>
+        beforeAny
       ) : (
         <MarkedChapter
           key={sitting}

@@ -2,7 +2,6 @@ import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ colors, size, space }) => ({
   fill: { flex: 1 },
-  grow: { flexGrow: 1 },
   list: {
     flexGrow: 0,
     flexShrink: 0,

@@ -52,7 +52,6 @@ function VideoRow({ video, go }) {
 
 export default function AdminVideosScreen({ go }) {
   const { t } = useTranslation('libraryAdmin');
-  const columns = useLayout().isWide ? 2 : 1;
   const query = useAdminVideosInfiniteQuery();
   const { data, isFetching, refetch } = query;
   const isConverting = data?.pages.some(({ items }) =>
@@ -75,9 +74,8 @@ export default function AdminVideosScreen({ go }) {
       }
     >
       <PagedList
-        key={columns}
+        grid
         query={query}
-        numColumns={columns}
         renderItem={({ item }) => <VideoRow video={item} go={go} />}
         empty={
           <EmptyState

@@ -11,11 +11,12 @@ import {
   toast,
   toastError,
 } from '../../../components/Overlays/requests';
+import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
+import { OnEnter } from '../../../components/TextField';
 import useLeaveWhenSaved from '../../../hooks/useLeaveWhenSaved';
 import useSchemaForm from '../../../hooks/useSchemaForm';
-
-import VideoFields from './VideoFields';
+import VideoFields from '../VideoFields';
 
 export default function EditVideo({ video, go, disabled }) {
   const { t } = useTranslation('libraryAdmin');
@@ -51,7 +52,11 @@ export default function EditVideo({ video, go, disabled }) {
   return (
     <>
       {status === 'failed' && <Notice tone="danger" message={t('failed')} />}
-      <VideoFields form={form} />
+      <Panel>
+        <OnEnter value={form.submit(save)}>
+          <VideoFields form={form} />
+        </OnEnter>
+      </Panel>
       <PillButton
         label={t('save')}
         busy={isSubmitting}

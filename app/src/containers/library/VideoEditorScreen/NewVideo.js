@@ -4,12 +4,12 @@ import { videoSchema } from '../../../../../core/library/schemas';
 import { useUploadVideoMutation } from '../../../api/endpoints/library';
 import AppText from '../../../components/AppText';
 import { toast } from '../../../components/Overlays/requests';
+import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
 import useLeaveWhenSaved from '../../../hooks/useLeaveWhenSaved';
 import useSchemaForm from '../../../hooks/useSchemaForm';
 import VideoUpload from '../../video/VideoUpload';
-
-import VideoFields from './VideoFields';
+import VideoFields from '../VideoFields';
 
 const BLANK = { title: '', category: '', minTier: 'bronze' };
 
@@ -27,7 +27,9 @@ export default function NewVideo({ go, disabled }) {
   // The words are checked before a file is chosen, so that no long upload is refused over a title.
   return (
     <>
-      <VideoFields form={form} editable={!isLoading} />
+      <Panel>
+        <VideoFields form={form} editable={!isLoading} />
+      </Panel>
       {isValid || isLoading ? (
         <VideoUpload
           {...button}

@@ -14,36 +14,38 @@ import TierLock from '../../../components/TierLock';
 import { selectIsStaff, selectMayUse } from '../../../selectors/account';
 import { selectIsOnline } from '../../../selectors/environment';
 import ResumingPlayer from '../../video/ResumingPlayer';
+import useRefetchOnNewTier from '../../video/useRefetchOnNewTier';
 import { factsOf } from '../describe';
 
 // A new address would restart the picture.
 const ONCE = { refetchOnFocus: false, refetchOnReconnect: false };
 
-function Player({ video: { id, title } }) {
-  const stream = useVideoStreamQuery(id, ONCE);
-  return (
-    <Loaded query={stream}>
-      {({ url }) => (
-        <ResumingPlayer {...{ id, title, url }} onRetry={stream.refetch} />
-      )}
-    </Loaded>
-  );
-}
-
 function Watch({ video, go }) {
   const { t } = useTranslation('library');
-  const tier = video.minTier;
-  const mayWatch = useSelector((state) => selectMayUse(state, tier));
+  const { id, title, minTier } = video;
+  const mayWatch = useSelector((state) => selectMayUse(state, minTier));
+  const stream = useVideoStreamQuery(id, { ...ONCE, skip: !mayWatch });
+  // Asked again when the stream fails, the server says if the tier has lapsed or the video has gone.
+  const refusal =
+    mayWatch && [403, 404].includes(stream.error?.status) ? stream.error : null;
+  useRefetchOnNewTier(refusal, stream.refetch);
+  const tier = mayWatch ? refusal?.tier : minTier;
   return (
     <>
-      {mayWatch && <Player video={video} />}
+      {!tier && (
+        <Loaded query={refusal ? { ...stream, currentData: null } : stream}>
+          {({ url }) => (
+            <ResumingPlayer {...{ id, title, url }} onRetry={stream.refetch} />
+          )}
+        </Loaded>
+      )}
       <Stack gap="xs" pad="md">
         <AppText variant="title" color="heading" level={2}>
-          {video.title}
+          {title}
         </AppText>
         <AppText color="muted">{factsOf(video, t)}</AppText>
       </Stack>
-      {!mayWatch && (
+      {tier && (
         <TierLock
           tier={tier}
           message={t('locked', { tier: t(`tiers.${tier}`) })}

@@ -1,6 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 
 import { renderScreen } from '../../../../testUtils';
+import { refusal } from '../../../../testUtils/fakeServer';
 import LibraryScreen from '../LibraryScreen';
 import VideoScreen from '../VideoScreen';
 
@@ -40,4 +41,24 @@ test('a link to a locked video shows the lock and asks for no stream', async () 
   });
   expect(await screen.findByText('Part of Gold')).toBeOnTheScreen();
   expect(requests).toHaveLength(1);
+});
+
+test('a video whose tier is raised while it plays gives way to the lock', async () => {
+  const stream = jest.fn(() => ({
+    url: 'https://example.org/stream/grant/master.m3u8',
+  }));
+  await renderScreen(VideoScreen, {
+    server: {
+      'GET /videos/psalms': free,
+      'GET /videos/psalms/stream': stream,
+    },
+    props: { id: 'psalms' },
+  });
+  const video = await screen.findByTestId('video');
+  stream.mockRejectedValue(
+    refusal(403, 'No.', { code: 'tier_needed', tier: 'gold' }),
+  );
+  fireEvent(video, 'error', { error: {} });
+  expect(await screen.findByText('Part of Gold')).toBeOnTheScreen();
+  expect(screen.queryByTestId('video')).toBeNull();
 });

@@ -15,6 +15,7 @@ import openLink from '../../../device/openLink';
 import { StudioPreview, studioSupport } from '../../../device/studio';
 import { SERVER_URL } from '../../../utils/serverUrl';
 import attempt from '../attempt';
+import confirmStart from '../confirmStart';
 
 import useStyles from './styles';
 
@@ -108,10 +109,17 @@ function StopButton({ event, session }) {
     }
   }
 
-  return <PillButton kind="secondary" label={t('stop.label')} onPress={stop} />;
+  return (
+    <PillButton
+      compact
+      kind="secondary"
+      label={t('stop.label')}
+      onPress={stop}
+    />
+  );
 }
 
-function StartButtons({ setup, session, mode }) {
+function StartButtons({ event, setup, session, mode }) {
   const styles = useStyles();
   const { t } = useTranslation('broadcast');
   return (
@@ -120,7 +128,9 @@ function StartButtons({ setup, session, mode }) {
         style={styles.half}
         icon="broadcast"
         label={t('goLive')}
-        onPress={() => session.send('live')}
+        onPress={async () =>
+          (await confirmStart(event)) && session.send('live')
+        }
       />
       {setup.state === 'none' && (
         <PillButton
@@ -185,18 +195,17 @@ export default function CameraSource({ event, setup, session, camera }) {
     <>
       {trouble}
       {/* On air the picture shrinks, which leaves the run of the class in sight. */}
-      <Stack row={isOnAir} wrap={isOnAir} gap="md">
+      <Stack row={isOnAir} wrap={isOnAir} gap={isOnAir ? 'sm' : 'md'}>
         <View style={[styles.viewfinder, isOnAir && styles.half]}>
-          {' '}
-          <StudioPreview studio={studio} label={t('camera.preview')} />{' '}
+          <StudioPreview studio={studio} label={t('camera.preview')} />
         </View>
-        <Stack gap="md" style={isOnAir && styles.half}>
+        <Stack style={isOnAir && styles.half}>
           <Level studio={studio} muted={camera.muted} />
           {isOnAir && <StopButton {...{ event, session }} />}
         </Stack>
       </Stack>
       <Tools {...{ session, camera }} />
-      {!isOnAir && <StartButtons {...{ setup, session, mode }} />}
+      {!isOnAir && <StartButtons {...{ event, setup, session, mode }} />}
     </>
   );
 }

@@ -1,5 +1,6 @@
 import { useTranslation } from 'react-i18next';
 
+import { expectsVideo } from '../../../../../core/video/broadcast';
 import Badge from '../../../components/Badge';
 import Notice from '../../../components/Notice';
 import describeError from '../../../utils/describeError';
@@ -31,7 +32,17 @@ export function HealthBadge({ setup, camera }) {
 }
 
 /** The browser knows whether its own sending is behind. If it is not, late video is the server's doing. */
-function verdictOf(setup, camera) {
+function verdictOf({ event, setup, camera }) {
+  const isUnseen =
+    event.phase === 'live' &&
+    expectsVideo(event) &&
+    setup.state === 'none' &&
+    setup.source === 'browser' &&
+    (setup.rehearsing || setup.health === 'idle') &&
+    camera.mode !== 'live';
+  if (isUnseen) {
+    return { name: 'unseen', tone: 'warning' };
+  }
   if (camera.link === 'reconnecting') {
     return { name: 'dropped', tone: 'warning' };
   }
@@ -49,9 +60,9 @@ function verdictOf(setup, camera) {
   );
 }
 
-export function HealthNotices({ setup, camera }) {
+export function HealthNotices({ event, setup, camera }) {
   const { t } = useTranslation('broadcast');
-  const verdict = verdictOf(setup, camera);
+  const verdict = verdictOf({ event, setup, camera });
   return (
     <>
       {setup.missing.map((program) => (

@@ -13,6 +13,7 @@ import { confirm, toast } from '../../../components/Overlays/requests';
 import PillButton from '../../../components/PillButton';
 import Stack from '../../../components/Stack';
 import attempt from '../attempt';
+import confirmStart from '../confirmStart';
 
 import useStyles from './styles';
 
@@ -80,7 +81,9 @@ export default function ObsSource({ event, setup }) {
           icon="broadcast"
           label={t('goLive')}
           busy={isLoading}
-          onPress={() => attempt(start({ id }))}
+          onPress={async () =>
+            (await confirmStart(event)) && attempt(start({ id }))
+          }
         />
       )}
       <PillButton

@@ -12,6 +12,7 @@ import { formatDateTime, formatDuration } from '../../../utils/format';
 import { absoluteUrl } from '../../../utils/serverUrl';
 import VideoUpload from '../VideoUpload';
 import attempt from '../attempt';
+import confirmStart from '../confirmStart';
 
 import useStyles from './styles';
 
@@ -57,7 +58,9 @@ export default function RecordingSource({ event, setup }) {
             icon="play"
             label={t('recording.playNow')}
             busy={isLoading}
-            onPress={() => attempt(start({ id }))}
+            onPress={async () =>
+              (await confirmStart(event)) && attempt(start({ id }))
+            }
           />
         </>
       )}

@@ -1,4 +1,4 @@
-import { useEffect, useSyncExternalStore } from 'react';
+import { useEffect, useState, useSyncExternalStore } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSelector, useStore } from 'react-redux';
 
@@ -9,6 +9,7 @@ import {
 } from '../../../api/endpoints/video';
 import AppText from '../../../components/AppText';
 import ErrorState from '../../../components/ErrorState';
+import ListRow from '../../../components/ListRow';
 import Panel from '../../../components/Panel';
 import Segments from '../../../components/Segments';
 import Skeleton from '../../../components/Skeleton';
@@ -65,7 +66,7 @@ function Controls({ event, setup, session, camera }) {
           onChange={chooseSource}
         />
       )}
-      <HealthNotices {...{ setup, camera }} />
+      <HealthNotices {...{ event, setup, camera }} />
       {setup.missing.length === 0 && (
         <Source {...{ event, setup, session, camera }} />
       )}
@@ -93,6 +94,7 @@ function Broadcast({ event }) {
   const { t } = useTranslation('broadcast');
   const session = studioSessionFor(useStore().account, event.id);
   const camera = useSyncExternalStore(session.subscribe, () => session.state);
+  const [isWanted, setIsWanted] = useState(false);
   const isOver = ['ended', 'cancelled'].includes(event.phase);
   const {
     currentData: setup,
@@ -111,6 +113,24 @@ function Broadcast({ event }) {
 
   if (isOver) {
     return null;
+  }
+  const isUnused =
+    !camera.studio &&
+    (!setup ||
+      (setup.source === 'browser' &&
+        setup.state === 'none' &&
+        setup.health === 'idle'));
+  if (event.hasMeetingUrl && isUnused && !isWanted) {
+    return (
+      <Panel flush>
+        <ListRow
+          icon="broadcast"
+          title={t('inMeeting.title')}
+          subtitle={t('inMeeting.hint')}
+          onPress={() => setIsWanted(true)}
+        />
+      </Panel>
+    );
   }
   return (
     <Panel>

@@ -8,7 +8,7 @@ export default makeStyles(({ colors, radius, space }) => ({
     overflow: 'hidden',
     backgroundColor: colors.black,
   },
-  half: { width: 'auto', flexGrow: 1, flexBasis: 150 },
+  half: { width: 'auto', flexGrow: 1, flexBasis: 124 },
   flushRow: { marginHorizontal: -space.md, marginBottom: -space.sm },
   setting: {
     padding: space.sm,

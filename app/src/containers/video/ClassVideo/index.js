@@ -1,6 +1,7 @@
 import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { expectsVideo } from '../../../../../core/video/broadcast';
 import { useStartSampleClassMutation } from '../../../api/endpoints/video';
 import AppText from '../../../components/AppText';
 import PillButton from '../../../components/PillButton';
@@ -45,6 +46,21 @@ function SampleSlate({ eventId, isReady, onStarted }) {
   );
 }
 
+function Ending({ event, hasReplay, onReplay }) {
+  const { t } = useTranslation('classVideo');
+  const wasMissed = !event.liveAt && expectsVideo(event);
+  return (
+    <Slate message={t(wasMissed ? 'neverStarted' : 'over')}>
+      <PillButton
+        compact
+        icon={hasReplay ? 'replay' : 'text-box-outline'}
+        label={t(hasReplay ? 'replay' : 'recap')}
+        onPress={() => onReplay()}
+      />
+    </Slate>
+  );
+}
+
 function LivePlayer({ state, recorded, onInstant, ...rest }) {
   const { t } = useTranslation('classVideo');
   const report = useLatest(onInstant);
@@ -61,7 +77,7 @@ function LivePlayer({ state, recorded, onInstant, ...rest }) {
 }
 
 /**
- * A class's live video, or nothing if it has none. `onInstant` gets the server's time of the picture
+ * A class's live video if it has one, and then its ending. `onInstant` gets the server's time of the picture
  * on screen, and null while there is none. Keep it mounted after the end: members watch a little behind.
  */
 export default function ClassVideo({ event, onInstant, onReplay }) {
@@ -94,19 +110,16 @@ export default function ClassVideo({ event, onInstant, onReplay }) {
       />
     );
   }
-  if (state === 'ended' || hasPlayedOut) {
+  if (state && event.phase === 'ended') {
     return (
-      <Slate message={t('ended')}>
-        {event.phase === 'ended' && recorded && (
-          <PillButton
-            compact
-            icon="replay"
-            label={t('replay')}
-            onPress={() => onReplay()}
-          />
-        )}
-      </Slate>
+      <Ending
+        {...{ event, onReplay }}
+        hasReplay={state === 'ended' && recorded}
+      />
     );
+  }
+  if (state === 'ended' || hasPlayedOut) {
+    return <Slate message={t('ended')} />;
   }
   return sample ? (
     <SampleSlate

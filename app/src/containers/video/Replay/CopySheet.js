@@ -2,19 +2,21 @@ import { useTranslation } from 'react-i18next';
 
 import { videoSchema } from '../../../../../core/library/schemas';
 import { useCopyReplayMutation } from '../../../api/endpoints/video';
-import FormField from '../../../components/FormField';
 import { toast } from '../../../components/Overlays/requests';
 import PillButton from '../../../components/PillButton';
 import Sheet from '../../../components/Sheet';
-import TierField from '../../../components/TierField';
 import useSchemaForm from '../../../hooks/useSchemaForm';
+import VideoFields from '../../library/VideoFields';
 
-export default function CopySheet({ event: { id, title, minTier }, onClose }) {
+export default function CopySheet({
+  event: { id, title, week, minTier },
+  onClose,
+}) {
   const { t } = useTranslation('replay');
   const [copy] = useCopyReplayMutation();
   const form = useSchemaForm(videoSchema, {
-    title,
-    category: t('copy.defaultCategory'),
+    title: week ? t('copy.title', { title, week }) : title,
+    category: t('copy.category'),
     minTier,
   });
   const save = form.submit(async (values) => {
@@ -27,6 +29,7 @@ export default function CopySheet({ event: { id, title, minTier }, onClose }) {
       visible
       title={t('manage.copy')}
       onClose={onClose}
+      onSubmit={save}
       footer={
         <PillButton
           label={t('add')}
@@ -35,14 +38,7 @@ export default function CopySheet({ event: { id, title, minTier }, onClose }) {
         />
       }
     >
-      <FormField form={form} name="title" label={t('copy.name')} />
-      <FormField form={form} name="category" label={t('copy.category')} />
-      <FormField
-        form={form}
-        name="minTier"
-        label={t('copy.tier')}
-        as={TierField}
-      />
+      <VideoFields form={form} />
     </Sheet>
   );
 }

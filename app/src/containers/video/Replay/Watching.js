@@ -1,12 +1,10 @@
 import { useCallback, useEffect, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { displayReference } from '../../../../../core/bible/passages';
 import { hasReached, passagesAt } from '../../../../../core/classroom/rules';
 import { instantAt, positionAt } from '../../../../../core/video/takes';
 import useGo from '../../../hooks/useGo';
-import { useLayout } from '../../../theme';
 import NotesPane from '../../classroom/NotesPane';
 import RoomLayout from '../../classroom/RoomLayout';
 import ScripturePane from '../../classroom/ScripturePane';
@@ -17,7 +15,6 @@ import ResumingPlayer from '../ResumingPlayer';
 import Chapters from './Chapters';
 import ChatReplay from './ChatReplay';
 import Handout from './Handout';
-import useStyles from './styles';
 
 /** A player can land a frame short of where it is sent, which would be the chapter before. */
 const JUST_AFTER = 0.05;
@@ -33,9 +30,7 @@ export default function Watching({
   onRetry,
 }) {
   const { t } = useTranslation('replay');
-  const styles = useStyles();
   const go = useGo();
-  const { height, isWide } = useLayout();
   const player = useRef(null);
   const { passages, video, isPrivate } = recap;
   const { takes, chapters, trimStart, durationSec } = video;
@@ -86,31 +81,22 @@ export default function Watching({
   };
 
   const stage = isOnline && (
-    <View style={styles.theatre}>
-      <View
-        style={[
-          styles.screen,
-          { maxWidth: (height * (isWide ? 0.45 : 0.55) * 16) / 9 },
-        ]}
-      >
-        <ResumingPlayer
-          // A trim changes what the same address plays.
-          key={`${trimStart} ${durationSec}`}
-          ref={player}
-          id={event.id}
-          url={video.url}
-          title={event.title}
-          offset={trimStart}
-          startAt={opensAt && positionOf(opensAt)}
-          marks={chapters.map((each) => each.position)}
-          onRetry={onRetry}
-          onProgress={(progress) => {
-            position.current = progress.position;
-            onInstant(instantAt(takes, progress.position));
-          }}
-        />
-      </View>
-    </View>
+    <ResumingPlayer
+      // A trim changes what the same address plays.
+      key={`${trimStart} ${durationSec}`}
+      ref={player}
+      id={event.id}
+      url={video.url}
+      title={event.title}
+      offset={trimStart}
+      startAt={opensAt && positionOf(opensAt)}
+      marks={chapters.map((each) => each.position)}
+      onRetry={onRetry}
+      onProgress={(progress) => {
+        position.current = progress.position;
+        onInstant(instantAt(takes, progress.position));
+      }}
+    />
   );
 
   return (
@@ -122,6 +108,7 @@ export default function Watching({
         .map(([key, render]) => ({
           key,
           render,
+          writes: key === 'notes',
           label: t(`tab.${key}`),
         }))}
       aside={(choose) =>

@@ -8,6 +8,7 @@ import EmptyState from '../../../components/EmptyState';
 import ErrorState from '../../../components/ErrorState';
 import Notice from '../../../components/Notice';
 import OfflineBanner from '../../../components/OfflineBanner';
+import Presence from '../../../components/Presence';
 import Screen from '../../../components/Screen';
 import Skeleton from '../../../components/Skeleton';
 import TierLock from '../../../components/TierLock';
@@ -15,26 +16,31 @@ import { selectIsStaff, selectMayUse } from '../../../selectors/account';
 import { selectIsOnline } from '../../../selectors/environment';
 import { formatDate } from '../../../utils/format';
 import usePassageSheet from '../../bible/usePassageSheet';
+import useRefetchOnNewTier from '../useRefetchOnNewTier';
 
 import CopySheet from './CopySheet';
 import Recap from './Recap';
 import Watching from './Watching';
 import useManage from './useManage';
 
-function Waiting({ id, go, error, onRetry }) {
+function NoReplay({ reason, id, go }) {
   const { t } = useTranslation('replay');
+  return (
+    <EmptyState
+      drawing="events"
+      title={t(`${reason}.title`)}
+      message={t(`${reason}.message`)}
+      action={{ label: t('seeClass'), onPress: () => go.replace.event({ id }) }}
+    />
+  );
+}
+
+function Waiting({ id, go, event, error, onRetry }) {
+  if (event?.phase === 'cancelled') {
+    return <NoReplay reason="cancelled" {...{ id, go }} />;
+  }
   if (error?.code === 'not_ended') {
-    return (
-      <EmptyState
-        drawing="events"
-        title={t('notEnded.title')}
-        message={t('notEnded.message')}
-        action={{
-          label: t('notEnded.action'),
-          onPress: () => go.replace.event({ id }),
-        }}
-      />
-    );
+    return <NoReplay reason="notEnded" {...{ id, go }} />;
   }
   return error ? (
     <ErrorState {...{ error, onRetry }} />
@@ -56,6 +62,7 @@ export default function Replay({ id, at, go }) {
     error,
     refetch,
   } = useReplayQuery(id, { skip: isLocked });
+  useRefetchOnNewTier(isLocked ? null : error, refetch);
   const isStaff = useSelector(selectIsStaff);
   const isOnline = useSelector(selectIsOnline);
   const { openPassage, passageSheet } = usePassageSheet(go);
@@ -70,8 +77,9 @@ export default function Replay({ id, at, go }) {
   });
   const bar = { title: event?.title ?? t('title'), onBack: go.back };
 
-  if (isLocked) {
-    const tier = event.minTier;
+  // The server may know of a lapse before this device does.
+  if (isLocked || error?.code === 'tier_needed') {
+    const tier = error?.tier ?? event.minTier;
     return (
       <Screen {...bar}>
         <TierLock
@@ -82,11 +90,11 @@ export default function Replay({ id, at, go }) {
       </Screen>
     );
   }
-  if (!event || !recap) {
+  if (!event || !recap || event.phase === 'cancelled') {
     return (
       <Screen {...bar}>
         <Waiting
-          {...{ id, go }}
+          {...{ id, go, event }}
           error={error ?? eventQuery.error}
           onRetry={() => Promise.all([refetch(), eventQuery.refetch()])}
         />
@@ -96,7 +104,13 @@ export default function Replay({ id, at, go }) {
   return (
     <Screen
       {...bar}
-      subtitle={`${t(video ? 'title' : 'recapTitle')} · ${formatDate(event.startsAt, 'medium')}`}
+      subtitle={[
+        t(video ? 'title' : 'recapTitle'),
+        event.week && t('week', { week: event.week }),
+        formatDate(event.startsAt, 'medium'),
+      ]
+        .filter(Boolean)
+        .join(' · ')}
       actions={
         isStaff && video
           ? [
@@ -136,9 +150,11 @@ export default function Replay({ id, at, go }) {
       ) : (
         <Recap {...{ event, recap, openPassage }} />
       )}
-      {isCopying && (
-        <CopySheet event={event} onClose={() => setIsCopying(false)} />
-      )}
+      <Presence>
+        {isCopying && (
+          <CopySheet event={event} onClose={() => setIsCopying(false)} />
+        )}
+      </Presence>
       {passageSheet}
     </Screen>
   );

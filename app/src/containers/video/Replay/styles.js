@@ -1,8 +1,6 @@
 import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ colors, size, space }) => ({
-  theatre: { alignItems: 'center', backgroundColor: colors.black },
-  screen: { width: '100%' },
   column: {
     width: '100%',
     maxWidth: size.column,

@@ -79,3 +79,27 @@ test('a member is turned away', async () => {
     await screen.findByText(/is for staff and this event’s helpers/),
   ).toBeOnTheScreen();
 });
+
+const START = 'POST /admin/events/c1/start';
+const comingIn = (minutes) =>
+  renderClass(Console, {
+    role: 'host',
+    phase: 'upcoming',
+    event: { startsAt: new Date(Date.now() + minutes * 60_000).toISOString() },
+    server: { [START]: {} },
+  });
+
+test('a class days away says when it can be started, and has no button to be refused', async () => {
+  await comingIn(3000);
+  expect(await screen.findByText(/You can start it from/)).toBeOnTheScreen();
+  expect(screen.queryByText('Start class')).not.toBeOnTheScreen();
+});
+
+test('starting before the doors open asks first', async () => {
+  const { sent } = await comingIn(30);
+  fireEvent.press(await screen.findByText('Start class'));
+  await screen.findByText('Start early?');
+  expect(sent(START)).toHaveLength(0);
+  await press('Start now');
+  expect(sent(START)).toHaveLength(1);
+});

@@ -1,4 +1,5 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
 
 import Room from '..';
 import { refusal } from '../../../../../testUtils/fakeServer';
@@ -205,4 +206,23 @@ test('an outside meeting is not kept “starting” because nobody pressed Start
   });
   expect(await screen.findByText('The meeting is open')).toBeOnTheScreen();
   expect(screen.getByText('Doors open · 12 here')).toBeOnTheScreen();
+});
+
+test('on a short screen the picture folds for writing, and a question keeps to one line that opens', async () => {
+  const measure = (testID, height) =>
+    fireEvent(screen.getByTestId(testID), 'layout', {
+      nativeEvent: { layout: { height } },
+    });
+  await renderClass(Room, {
+    records: [question('Why weep?', { status: 'shown', shownAt: at(0) })],
+  });
+  const { fontScale } = Dimensions.get('window');
+  measure('room', 512 * fontScale);
+  measure('stage', 224 * fontScale);
+  measure('notices', 44 * fontScale);
+  expect(screen.getByLabelText(/^Hide the picture/)).toBeOnTheScreen();
+  await press('Chat', 'tab');
+  expect(screen.getByLabelText('Show the picture')).toBeOnTheScreen();
+  await press(/Why weep/);
+  expect(screen.getByText('Boaz asks')).toBeOnTheScreen();
 });

@@ -25,10 +25,10 @@ const obs = {
   rtmp: { server: 'rtmp://example.org:1935/live', key: 'abc123' },
 };
 
-const show = (setup, { role = 'admin', server } = {}) =>
+const show = (setup, { role = 'admin', server, fields } = {}) =>
   renderScreen(BroadcastPanel, {
     member: { role },
-    props: { event },
+    props: { event: { ...event, ...fields } },
     server: { 'GET /admin/events/e1/broadcast': setup, ...server },
   });
 
@@ -74,4 +74,16 @@ test.each([
 ])('staff are told how things stand (%#)', async (setup, words) => {
   await show(setup);
   expect(await screen.findByText(words)).toBeOnTheScreen();
+});
+
+test('a teacher who has started the class but not the video is told that nobody sees them', async () => {
+  await show(idle, { fields: { type: 'class', phase: 'live' } });
+  expect(await screen.findByText(/cannot see or hear you/)).toBeOnTheScreen();
+});
+
+test('with a meeting link, broadcasting is tucked away until it is asked for', async () => {
+  await show(idle, { fields: { hasMeetingUrl: true } });
+  expect(screen.queryByText('Record for a replay')).toBeNull();
+  await press(/Broadcast here as well/);
+  expect(await screen.findByText('Record for a replay')).toBeOnTheScreen();
 });

@@ -86,3 +86,19 @@ test('anyone can start the sample class', async () => {
   );
   expect(await screen.findByTestId('video')).toBeOnTheScreen();
 });
+
+test.each([
+  [{ liveAt: '2027-05-05T19:00:00Z' }, /Thank you for coming/],
+  [{ hasMeetingUrl: true }, /Thank you for coming/],
+  [{}, /did not start/],
+])(
+  'a class that ends without video offers its recap (%#)',
+  async (fields, words) => {
+    await show(
+      { state: 'none', url: null },
+      { event: { ...event, type: 'class', phase: 'ended', ...fields } },
+    );
+    expect(await screen.findByText(words)).toBeOnTheScreen();
+    expect(screen.getByText('See the recap')).toBeOnTheScreen();
+  },
+);

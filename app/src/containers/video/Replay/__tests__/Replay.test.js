@@ -167,3 +167,19 @@ test('a class that is not over says so', async () => {
   await show({ server: { 'GET /events/e1/replay': notEnded } });
   expect(await screen.findByText('Not over yet')).toBeOnTheScreen();
 });
+
+test('a replay that is unpublished while it plays gives way to its recap', async () => {
+  let answer = recap;
+  await show({ server: { 'GET /events/e1/replay': () => answer } });
+  const player = await screen.findByTestId('video');
+  answer = { ...recap, video: null };
+  fireEvent(player, 'error', { error: {} });
+  expect(await screen.findByText(/There is no video/)).toBeOnTheScreen();
+});
+
+test('a cancelled class says so in place of a recap', async () => {
+  await show({
+    server: { 'GET /events/e1': { ...event, phase: 'cancelled' } },
+  });
+  expect(await screen.findByText(/did not take place/)).toBeOnTheScreen();
+});

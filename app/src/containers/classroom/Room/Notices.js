@@ -1,19 +1,14 @@
-import { memo, useState } from 'react';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
 import { pollsAt, questionAt } from '../../../../../core/classroom/rules';
 import Sheet from '../../../components/Sheet';
 import openLink from '../../../device/openLink';
-import useGo from '../../../hooks/useGo';
-import { useLayout } from '../../../theme';
-import ClassVideo from '../../video/ClassVideo';
 import PollCard from '../PollCard';
 import Spotlight from '../Spotlight';
+import Readable from '../Spotlight/Readable';
 import { recordsOf, useThisClass } from '../useClass';
 import useLasting from '../useLasting';
-
-import useStyles from './styles';
 
 /** How long the results of a closed poll stay on offer. */
 const RESULTS_STAY = 60_000;
@@ -61,56 +56,27 @@ function ShownQuestion({ question: { author, mine, text } }) {
   const isTheirTurn = mine && event.type === 'mentorship';
   const asker = mine ? 'yours' : (author && 'named') || 'anonymous';
   return (
-    <Spotlight
+    <Readable
       icon="comment-question-outline"
       tone="pale"
       label={t(`answering.${isTheirTurn ? 'yourTurn' : asker}`, {
         name: author?.displayName,
       })}
+      shortLabel={mine ? undefined : t('answering.short')}
       text={text}
     />
   );
 }
 
-function useOpenReplay() {
-  const go = useGo();
-  const { event } = useThisClass();
-  return () => go.replace.replay({ id: event.id });
-}
-
-export const Stage = memo(function Stage({ onInstant }) {
-  const styles = useStyles();
-  const { height, isWide } = useLayout();
-  const { event } = useThisClass();
-  const openReplay = useOpenReplay();
-  const videoHeight = height * (isWide ? 0.45 : 0.6);
-  return (
-    <View style={styles.theatre}>
-      <View style={[styles.screen, { maxWidth: (videoHeight * 16) / 9 }]}>
-        <ClassVideo event={event} onInstant={onInstant} onReplay={openReplay} />
-      </View>
-    </View>
-  );
-});
-
 /** Whatever the teacher has put before the whole class. */
-export function Notices({ room, pictureAt }) {
+export default function Notices({ room, pictureAt }) {
   const { t } = useTranslation('room');
   const { event, isOver } = useThisClass();
-  const openReplay = useOpenReplay();
   const poll = pollsAt(recordsOf(room, 'poll'), pictureAt).at(-1);
   const question = questionAt(recordsOf(room, 'question'), pictureAt);
 
   if (isOver) {
-    return (
-      <Spotlight
-        icon="check-circle-outline"
-        label={t('ended.title')}
-        text={t('ended.message')}
-        action={t('ended.action')}
-        onPress={openReplay}
-      />
-    );
+    return null;
   }
   return (
     <>
@@ -124,10 +90,10 @@ export function Notices({ room, pictureAt }) {
           onPress={() => openLink(event.meetingUrl)}
         />
       )}
-      {question && <ShownQuestion question={question} />}
       {poll && (
         <Poll key={poll.id} poll={poll} answers={recordsOf(room, 'answer')} />
       )}
+      {question && <ShownQuestion question={question} />}
     </>
   );
 }

@@ -1,0 +1,5 @@
+import { makeStyles } from '../../../theme';
+
+export default makeStyles(() => ({
+  centred: { flexGrow: 1, justifyContent: 'center' },
+}));
