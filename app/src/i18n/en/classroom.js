@@ -74,6 +74,7 @@ export default {
       noVideo: 'The video appears here when the teacher goes live.',
       passages: 'To read beforehand',
       handout: 'Handout',
+      about: 'About',
     },
     meeting: {
       listen: 'See and hear it in the meeting',

@@ -30,7 +30,6 @@ function Votes({ question, voted }) {
     <Tappable
       label={t('questions.vote', { count: votes })}
       aria-pressed={voted}
-      accessibilityState={{ selected: voted }}
       disabled={isOver || !isWaiting(question)}
       onPress={() => attempt('vote', { questionId: id, voted: !voted })}
       style={[styles.votes, voted && styles.voted]}

@@ -62,7 +62,11 @@ function Inside({ room, tab, onPrayer }) {
 
   const panes = {
     scripture: () => (
-      <ScripturePane {...{ passages, pictureAt }} handout={LOBBY} />
+      <ScripturePane
+        {...{ passages, pictureAt }}
+        handout={LOBBY}
+        handoutLabel={t(event.handout ? 'lobby.handout' : 'lobby.about')}
+      />
     ),
     chat: () => <ChatPane room={room} />,
     questions: () => (

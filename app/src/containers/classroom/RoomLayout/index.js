@@ -6,6 +6,7 @@ import { useKeyboardState } from 'react-native-keyboard-controller';
 import GlyphButton from '../../../components/GlyphButton';
 import Segments from '../../../components/Segments';
 import { useLayout } from '../../../theme';
+import Theatre from '../../video/Theatre';
 
 import useStyles from './styles';
 import useSpace, { TightContext } from './useSpace';
@@ -13,27 +14,20 @@ import useSpace, { TightContext } from './useSpace';
 /** The first tab moves under the stage where this much height is left. */
 const PANE_HEIGHT = 240;
 const TURNED_WIDTH = 560;
-/** The top bar, the player's controls and one notice. */
-const AROUND_PICTURE = 150;
 
-function Theatre({ space, children }) {
+function Stage({ space, children }) {
   const styles = useStyles();
   const { height, isWide } = useLayout();
-  const tallest = Math.min(
-    height * (isWide && height > 600 ? 0.45 : 0.6),
-    height - AROUND_PICTURE,
-  );
   return (
     <View style={space.isFolded && styles.folded}>
-      <View
-        style={[styles.theatre, space.isFolded && styles.unbounded]}
+      <Theatre
         testID="stage"
+        share={isWide && height > 600 ? 0.45 : 0.6}
+        style={space.isFolded && styles.unbounded}
         onLayout={space.onStage}
       >
-        <View style={[styles.screen, { maxWidth: (tallest * 16) / 9 }]}>
-          {children}
-        </View>
-      </View>
+        {children}
+      </Theatre>
     </View>
   );
 }
@@ -80,7 +74,7 @@ export default function RoomLayout({
       >
         <View style={sideBySide ? styles.main : above}>
           <ScrollView style={styles.stage}>
-            <Theatre space={space}>{stage}</Theatre>
+            <Stage space={space}>{stage}</Stage>
             <View testID="notices" onLayout={space.onNotices}>
               {notices}
             </View>

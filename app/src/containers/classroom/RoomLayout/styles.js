@@ -5,8 +5,6 @@ export default makeStyles(({ colors, space }) => ({
   row: { flexDirection: 'row' },
   main: { flex: 1, minWidth: 0 },
   stage: { flexGrow: 0 },
-  theatre: { backgroundColor: colors.black },
-  screen: { width: '100%', alignSelf: 'center' },
   folded: { height: 0, overflow: 'hidden' },
   // Out of the flow while folded, so that it keeps its own height to be measured by.
   unbounded: { position: 'absolute', left: 0, right: 0 },

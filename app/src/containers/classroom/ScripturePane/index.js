@@ -18,7 +18,12 @@ const HANDOUT = 'handout';
  * The passage that the teacher is on at `pictureAt`, under a list of those taught so far.
  * `handout` shows until the first one, and stays a tap away.
  */
-export default memo(function ScripturePane({ passages, pictureAt, handout }) {
+export default memo(function ScripturePane({
+  passages,
+  pictureAt,
+  handout,
+  handoutLabel,
+}) {
   const { t } = useTranslation('room');
   const styles = useStyles();
   const [wandered, wander] = useState(null);
@@ -70,7 +75,7 @@ export default memo(function ScripturePane({ passages, pictureAt, handout }) {
           {handout && (
             <Chip
               icon="file-document-outline"
-              label={t('lobby.handout')}
+              label={handoutLabel ?? t('lobby.handout')}
               selected={shown === HANDOUT}
               onPress={() => open(HANDOUT)}
             />

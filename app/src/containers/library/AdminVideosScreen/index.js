@@ -31,6 +31,7 @@ function VideoRow({ video, go }) {
   return (
     <Panel
       inset
+      style={styles.row}
       label={[title, facts, badge.label].join(', ')}
       onPress={() => go.videoEditor({ id })}
     >

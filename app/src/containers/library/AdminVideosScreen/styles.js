@@ -1,5 +1,6 @@
 import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ radius }) => ({
+  row: { flexGrow: 1 },
   still: { width: 112, borderRadius: radius.sm },
 }));

@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
 
+import { MINUTE } from '../../../../../core/dates';
 import {
   useVideoQuery,
   useVideoStreamQuery,
@@ -14,18 +15,19 @@ import TierLock from '../../../components/TierLock';
 import { selectIsStaff, selectMayUse } from '../../../selectors/account';
 import { selectIsOnline } from '../../../selectors/environment';
 import ResumingPlayer from '../../video/ResumingPlayer';
+import Theatre from '../../video/Theatre';
 import useRefetchOnNewTier from '../../video/useRefetchOnNewTier';
 import { factsOf } from '../describe';
-
-// A new address would restart the picture.
-const ONCE = { refetchOnFocus: false, refetchOnReconnect: false };
 
 function Watch({ video, go }) {
   const { t } = useTranslation('library');
   const { id, title, minTier } = video;
   const mayWatch = useSelector((state) => selectMayUse(state, minTier));
-  const stream = useVideoStreamQuery(id, { ...ONCE, skip: !mayWatch });
-  // Asked again when the stream fails, the server says if the tier has lapsed or the video has gone.
+  const stream = useVideoStreamQuery(id, {
+    skip: !mayWatch,
+    pollingInterval: MINUTE,
+  });
+  // A player can hold many minutes in its buffer, so the server is asked if it may go on.
   const refusal =
     mayWatch && [403, 404].includes(stream.error?.status) ? stream.error : null;
   useRefetchOnNewTier(refusal, stream.refetch);
@@ -35,7 +37,12 @@ function Watch({ video, go }) {
       {!tier && (
         <Loaded query={refusal ? { ...stream, currentData: null } : stream}>
           {({ url }) => (
-            <ResumingPlayer {...{ id, title, url }} onRetry={stream.refetch} />
+            <Theatre share={0.65}>
+              <ResumingPlayer
+                {...{ id, title, url }}
+                onRetry={stream.refetch}
+              />
+            </Theatre>
           )}
         </Loaded>
       )}

@@ -2,6 +2,7 @@ import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
 
+import { MINUTE } from '../../../../../core/dates';
 import { useGetEventQuery } from '../../../api/endpoints/events';
 import { useReplayQuery } from '../../../api/endpoints/video';
 import EmptyState from '../../../components/EmptyState';
@@ -61,7 +62,11 @@ export default function Replay({ id, at, go }) {
     currentData: recap,
     error,
     refetch,
-  } = useReplayQuery(id, { skip: isLocked });
+  } = useReplayQuery(id, {
+    skip: isLocked,
+    // A player can hold many minutes in its buffer, so the server is asked if it may go on.
+    pollingInterval: MINUTE,
+  });
   useRefetchOnNewTier(isLocked ? null : error, refetch);
   const isStaff = useSelector(selectIsStaff);
   const isOnline = useSelector(selectIsOnline);

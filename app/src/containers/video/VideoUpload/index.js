@@ -1,4 +1,3 @@
-import { getDocumentAsync } from 'expo-document-picker';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -7,6 +6,7 @@ import Notice from '../../../components/Notice';
 import PillButton from '../../../components/PillButton';
 import ProgressBar from '../../../components/ProgressBar';
 import Stack from '../../../components/Stack';
+import pickFile from '../../../device/pickFile';
 import describeError from '../../../utils/describeError';
 
 /** Picks a video and shows its upload. `send({ file, onProgress })` rejects with the refusal. */
@@ -16,17 +16,14 @@ export default function VideoUpload({ label, send, ...button }) {
   const [error, setError] = useState(null);
 
   async function pick() {
-    // A video is too large to copy, or to read into the page.
-    const { assets } = await getDocumentAsync({
-      type: 'video/*',
-      copyToCacheDirectory: false,
-      base64: false,
-    });
-    if (assets) {
+    const file = await pickFile({ type: 'video/*', large: true }).catch(
+      setError,
+    );
+    if (file) {
       setError(null);
       setShare(0);
       await send({
-        file: assets[0],
+        file,
         onProgress: ({ progress }) => setShare(progress ?? 0),
       }).catch(setError);
       setShare(null);

@@ -1,0 +1,6 @@
+import { makeStyles } from '../../../theme';
+
+export default makeStyles(({ colors }) => ({
+  theatre: { backgroundColor: colors.black },
+  screen: { width: '100%', alignSelf: 'center' },
+}));
