@@ -27,11 +27,13 @@ const runAll = (step) => (dispatch) =>
     ),
   );
 
-export const refreshEverything = () => async (dispatch, getState) => {
+export const refreshEverything = () => async (dispatch, getState, account) => {
+  account.refreshedFor = null;
   dispatch(clockRead());
   const sent = dispatch(sendOutbox());
   // The server's "today" goes by the member's zone, so that is settled first.
   await dispatch(refreshMember());
+  account.refreshedFor = { tier: selectMember(getState())?.tier };
   if (selectMember(getState())) {
     await Promise.all([sent, dispatch(runAll('refresh'))]);
     await dispatch(runAll('refreshed'));

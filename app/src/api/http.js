@@ -1,5 +1,6 @@
 import axios from 'axios';
 
+import fileBody from '../device/fileBody';
 import { noteServerTime } from '../utils/clock';
 import { SERVER_URL } from '../utils/serverUrl';
 
@@ -52,22 +53,9 @@ export async function send(request, account) {
 }
 
 /** A request that uploads a picked file, `{ uri, name, mimeType, file }`, as the field `file`. */
-export function upload({ uri, name, mimeType, file }, request) {
-  const data = new FormData();
-  if (file) {
-    data.append('file', file, name);
-  } else {
-    data.append('file', {
-      uri,
-      name,
-      type: mimeType ?? 'application/octet-stream',
-    });
-  }
-  return {
-    method: 'POST',
-    timeout: 0,
-    headers: { 'Content-Type': 'multipart/form-data' },
-    ...request,
-    data,
-  };
-}
+export const upload = (picked, request) => ({
+  method: 'POST',
+  timeout: 0,
+  ...request,
+  ...fileBody(picked),
+});

@@ -18,6 +18,8 @@ export default async function createStore(session, handlers) {
     session,
     prefixes: prefixesOf(session),
     isClosed: false,
+    // `{ tier }` that the last refresh went on with; null while one is still to learn the tier.
+    refreshedFor: null,
     ...handlers,
   };
   const store = configureStore({

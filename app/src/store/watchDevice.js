@@ -19,9 +19,7 @@ import forgetErasedAccounts from './erasedAccounts';
 
 const { onFocus, onFocusLost, onOffline, onOnline } = api.internalActions;
 
-/** What a member may read depends on these, so a change calls for a refresh. */
-const standing = (state) =>
-  [selectToday(state), selectTimezone(state), selectMember(state)?.tier].join();
+const dayOf = (state) => `${selectToday(state)} ${selectTimezone(state)}`;
 
 /** Keeps the store in step with the clock, the connection and the foreground, until stopped. */
 export default function watchDevice({
@@ -37,10 +35,15 @@ export default function watchDevice({
     forgetErasedAccounts(account.session?.accountId).catch(reportError);
   }
 
-  let lastStanding = standing(getState());
+  // What a member may read depends on the day and the tier.
+  let day = dayOf(getState());
   const stopWatchingStanding = subscribe(() => {
-    if (standing(getState()) !== lastStanding) {
-      lastStanding = standing(getState());
+    const state = getState();
+    const { refreshedFor } = account;
+    const isNewTier =
+      refreshedFor && refreshedFor.tier !== selectMember(state)?.tier;
+    if (dayOf(state) !== day || isNewTier) {
+      day = dayOf(state);
       refresh();
     }
   });

@@ -4,24 +4,19 @@ import { selectRecords } from '../../selectors/writing';
 import { serverNow } from '../../utils/clock';
 import newId from '../../utils/newId';
 
+const FIELDS = [
+  'title',
+  'body',
+  'prompt',
+  'devotionId',
+  'eventId',
+  'moment',
+  'passage',
+];
+
 /** What a record says, without what the sync adds to it. */
-export const fieldsOf = ({
-  title,
-  body,
-  prompt,
-  devotionId,
-  eventId,
-  moment,
-  passage,
-}) => ({
-  title,
-  body,
-  prompt,
-  devotionId,
-  eventId,
-  moment,
-  passage,
-});
+export const fieldsOf = (record) =>
+  Object.fromEntries(FIELDS.map((name) => [name, record[name]]));
 
 /** Names the copy that an edit starts from. An unsent write is carried on, not conflicted with. */
 export const startSitting = (record) =>
