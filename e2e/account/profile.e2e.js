@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
+import { randomUUID } from 'node:crypto';
 import fs from 'node:fs/promises';
 import { test } from 'node:test';
 
+import { eventually } from '../../server/testUtils/index.js';
 import {
   expectAccessible,
   expectGone,
@@ -128,4 +130,41 @@ test('nothing runs off a 320-point screen at 200% text in the dark', async (t) =
     assert.deepEqual(cut, [], path);
     await expectAccessible(page);
   }
+});
+
+test('at 200% text on a small phone, the way in, a field’s error and a read-only entry are in view', async (t) => {
+  const product = await startProduct(t);
+  const large = { viewport: { width: 320, height: 640 }, textScale: 2 };
+  const bottomOf = async (locator) => {
+    const { y, height } = await locator.boundingBox();
+    return y + height;
+  };
+  const page = await openApp(t, product, large);
+  const wayIn = page.getByRole('button', { name: 'Continue with phone' });
+  await expectVisible(page, 'Morning Mentor');
+  assert.ok((await bottomOf(wayIn)) <= 640);
+  await wayIn.click();
+  await tap(page, 'Send code');
+  await eventually(async () =>
+    assert.ok(
+      (await bottomOf(page.getByText('Enter your phone number.'))) < 560,
+    ),
+  );
+
+  const member = await product.member({ tier: 'silver' });
+  const { id } = await member.ok.put(`/journal/${randomUUID()}`, {
+    devotionId: randomUUID(),
+    prompt: 'What are you carrying that Jesus never asked you to pick up?',
+    body: '<p>Still mine</p>',
+    updatedAt: new Date().toISOString(),
+  });
+  await member.ok.post('/local/billing/expire');
+  const reader = await openApp(t, product, {
+    ...large,
+    as: member,
+    path: `journal/entry/${id}`,
+  });
+  await expectVisible(reader, 'Upgrade to keep writing');
+  const { height } = await reader.locator('iframe').boundingBox();
+  assert.ok(height > 200, `The entry has ${height} points`);
 });

@@ -79,7 +79,7 @@ export default {
   membership: {
     none: 'Free, always',
     trial: 'Free trial until {{date}}',
-    active: 'Paid until {{date}}. It does not renew by itself',
+    active: 'Paid until {{date}}; does not renew',
     granted: 'Given by the ministry until {{date}}',
     grace:
       'The last payment did not go through. {{tier}} stays open until {{date}}',
@@ -89,11 +89,12 @@ export default {
   paywall: {
     title: 'Memberships',
     headline: 'Go a little deeper',
+    atTheTop: 'Glad you are here',
     promise:
       'Today’s devotion and the Bible stay free. A membership adds classes and mentoring.',
     trial: {
       offer:
-        'Try Gold free for {{days}} days. Cancel at any time, or just let it end: nothing is charged, and what you wrote stays yours.',
+        'Try Gold free for {{days}} days. Nothing is charged, it ends by itself, and you can cancel any time.',
       start: 'Start {{days}}-day free trial',
     },
     per: { month: '{{price}} a month', year: '{{price}} a year' },

@@ -94,15 +94,15 @@ export default {
     },
   },
   membershipList: {
-    title: 'Memberships by list',
+    title: 'List of numbers',
     verb: 'What to do',
     phones: 'Phone numbers',
     phonesHint:
       'One on each line, or pasted from a spreadsheet. Names beside them are fine.',
     country: 'Numbers without a + are from',
-    waiting_one: 'One of them has not signed up yet, and will find it waiting.',
+    waiting_one: 'One person has not signed up yet, and will find it waiting.',
     waiting_other:
-      '{{count}} of them have not signed up yet, and will find it waiting.',
+      '{{count}} people have not signed up yet, and will find it waiting.',
     grant: {
       label: 'Grant or renew',
       action: 'Grant memberships',

@@ -3,7 +3,7 @@ export default {
     saving: 'Saving…',
     savedHere: 'Saved on this device',
     onlyHere: 'Only on this device',
-    offline: 'You are offline. What you write is kept here and syncs later.',
+    offline: 'You are offline. What you write syncs later.',
     refused: 'Kept on this device only. {{reason}}',
     noMatch: { title: 'Nothing found', message: 'Try another word.' },
     versions: {

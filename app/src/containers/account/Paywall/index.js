@@ -53,6 +53,10 @@ export default function Paywall({ go, next, tier: needed, skippable }) {
   }
 
   const offersTrial = mayStartTrial(member);
+  const [headline, message] =
+    tier === 'gold'
+      ? ['atTheTop', 'opened.gold']
+      : ['headline', offersTrial ? 'trial.offer' : 'promise'];
   return (
     <Screen
       {...frame}
@@ -75,11 +79,7 @@ export default function Paywall({ go, next, tier: needed, skippable }) {
         )
       }
     >
-      <Hero
-        tier={tier}
-        headline={t('headline')}
-        message={t(offersTrial ? 'trial.offer' : 'promise', { days })}
-      />
+      <Hero tier={tier} headline={t(headline)} message={t(message, { days })} />
       <Offer member={member} billing={billing} needed={needed} />
     </Screen>
   );

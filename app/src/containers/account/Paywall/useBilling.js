@@ -1,8 +1,9 @@
 import { useCallback, useEffect, useMemo, useState } from 'react';
-import { useDispatch } from 'react-redux';
+import { useDispatch, useSelector } from 'react-redux';
 
 import { toastError } from '../../../components/Overlays/requests';
 import createBilling from '../../../device/Billing';
+import { selectIsOnline } from '../../../selectors/environment';
 
 /**
  * `products` is undefined until it is known. `run(name, work)` gives Billing to `work`, one piece
@@ -11,6 +12,7 @@ import createBilling from '../../../device/Billing';
 export default function useBilling() {
   const dispatch = useDispatch();
   const billing = useMemo(() => createBilling(dispatch), [dispatch]);
+  const isOnline = useSelector(selectIsOnline);
   const [offer, setOffer] = useState({});
   const [busy, setBusy] = useState(null);
 
@@ -18,13 +20,13 @@ export default function useBilling() {
     () =>
       Promise.all([billing.getProducts(), billing.status()]).then(
         ([products]) => setOffer({ products }),
-        () => setOffer({ failed: true }),
+        () => setOffer((last) => ({ ...last, failed: true })),
       ),
     [billing],
   );
   useEffect(() => {
     reload();
-  }, [reload]);
+  }, [reload, isOnline]);
 
   async function run(name, work) {
     if (!busy) {

@@ -1,10 +1,11 @@
 import AppText from '../../../components/AppText';
 import Screen from '../../../components/Screen';
 import Stack from '../../../components/Stack';
+import { useLayout } from '../../../theme';
 
 import useStyles from './styles';
 
-/** A full-teal screen that asks one thing. */
+/** A full-teal screen that asks one thing. In large text the answer comes before the explanation, to stay in view. */
 export default function Question({
   question,
   explanation,
@@ -13,6 +14,8 @@ export default function Question({
   ...frame
 }) {
   const styles = useStyles();
+  const { isCramped } = useLayout();
+  const why = <AppText color="muted">{explanation}</AppText>;
   return (
     <Screen
       palette="teal"
@@ -24,9 +27,10 @@ export default function Question({
         <AppText variant="display" level={frame.title ? 2 : 1}>
           {question}
         </AppText>
-        <AppText color="muted">{explanation}</AppText>
+        {!isCramped && why}
       </Stack>
       {children}
+      {isCramped && why}
     </Screen>
   );
 }

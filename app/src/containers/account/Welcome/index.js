@@ -23,13 +23,21 @@ const TALLEST_SCENE = 300;
 export default function Welcome({ next }) {
   const { t } = useTranslation('welcome');
   const styles = useStyles();
-  const { width, height } = useLayout();
+  const { width, height, isCramped } = useLayout();
   const { top } = useSafeAreaInsets();
   const dispatch = useDispatch();
   const { data: config, isError, refetch } = useConfigQuery();
   const google = useGoogle((proof) => dispatch(signInWithGoogle(proof)));
   const lastWay = useSelector(selectLastSignInWay);
   const byPhone = config?.phoneSignIn ?? true;
+  const hint = lastWay ? `last.${lastWay}` : 'free';
+
+  // In large text it follows the ways in, which it would otherwise push off the screen.
+  const promise = (
+    <AppText variant="reading" color="muted" center>
+      {t('promise')}
+    </AppText>
+  );
 
   return (
     <Screen
@@ -52,15 +60,17 @@ export default function Welcome({ next }) {
           <AppText variant="hero" level={1} center style={styles.headline}>
             {t('headline')}
           </AppText>
-          <AppText variant="reading" color="muted" center>
-            {t('promise')}
-          </AppText>
+          {!isCramped && promise}
         </Stack>
         <Sunrise
           sky={false}
           ground="card"
           growth={0.85}
-          height={Math.min(TALLEST_SCENE, width * 0.6, height * 0.34)}
+          height={Math.min(
+            TALLEST_SCENE,
+            width * 0.6,
+            height * (isCramped ? 0.16 : 0.34),
+          )}
         />
       </View>
       <Stack gap="md" style={styles.ways}>
@@ -80,14 +90,9 @@ export default function Welcome({ next }) {
           />
         )}
         {google && <GoogleButton {...google} />}
+        {isCramped && promise}
         <AppText variant="small" color="muted" center>
-          {t(
-            byPhone || google
-              ? lastWay
-                ? `last.${lastWay}`
-                : 'free'
-              : 'noWay',
-          )}
+          {t(byPhone || google ? hint : 'noWay')}
         </AppText>
       </Stack>
     </Screen>

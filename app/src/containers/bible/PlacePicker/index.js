@@ -15,15 +15,20 @@ import useStyles from './styles';
 
 const STEPS = ['book', 'chapter', 'verse'];
 const TESTAMENTS = ['old', 'new'];
-const CELL_WIDTH = { name: 140, number: 58 };
+/** A cell is its text, which grows with the text size, and the space around it, which does not. */
+const TEXT_WIDTH = { name: 110, number: 28 };
+const AROUND_TEXT = 30;
 
-/** `choices` are { value, label }, in as many columns of `cellWidth` as the text size leaves room for. */
-function Grid({ choices, current, cellWidth, onChoose }) {
+/** `choices` are { value, label }, in as many columns as the text size leaves room for. */
+function Grid({ choices, current, textWidth, onChoose }) {
   const styles = useStyles();
   const { size, space } = useTheme();
   const { width, fontScale } = useLayout();
   const room = Math.min(width, size.column) - space.lg;
-  const columns = Math.max(1, Math.floor(room / (cellWidth * fontScale)));
+  const columns = Math.max(
+    1,
+    Math.floor(room / (textWidth * fontScale + AROUND_TEXT)),
+  );
   return (
     <View style={styles.grid}>
       {choices.map(({ value, label }) => (
@@ -64,7 +69,7 @@ function Books({ current, onChoose }) {
         choices={BOOKS.filter((book) => book.testament === testament).map(
           ({ name }) => ({ value: name, label: name }),
         )}
-        cellWidth={CELL_WIDTH.name}
+        textWidth={TEXT_WIDTH.name}
         {...{ current, onChoose }}
       />
     </>
@@ -77,7 +82,7 @@ function Numbers({ count, labelKey, ...rest }) {
     value: index + 1,
     label: t(labelKey, { number: index + 1 }),
   }));
-  return <Grid choices={choices} cellWidth={CELL_WIDTH.number} {...rest} />;
+  return <Grid choices={choices} textWidth={TEXT_WIDTH.number} {...rest} />;
 }
 
 /** Book, then chapter, then verse. `onChoose` gets { book, chapter, verse? }. */

@@ -10,6 +10,7 @@ export default function Outcome({ verb, changed, waiting, skipped }) {
   return (
     <>
       <EmptyState
+        compact={skipped.length > 0}
         drawing="community"
         title={t(`${verb}.done`, { count: changed })}
         message={waiting > 0 && t('waiting', { count: waiting })}

@@ -6,15 +6,18 @@ import Glyph from '../../../components/Glyph';
 import Stack from '../../../components/Stack';
 import Tappable from '../../../components/Tappable';
 import useGo from '../../../hooks/useGo';
+import { useLayout } from '../../../theme';
 
 import useStyles from './styles';
 
-/** The devotion that an entry answers, and its question, which gives up room to the keyboard. */
+/** The devotion that an entry answers, and its question, which gives up room to the keyboard and to large text. */
 export default function Prompt({ entry: { devotionId, title, prompt } }) {
   const { t } = useTranslation('journal');
   const styles = useStyles();
   const go = useGo();
   const isTyping = useKeyboardState((keyboard) => keyboard.isVisible);
+  const { isCramped } = useLayout();
+  const lines = isCramped ? 2 : 4;
   return (
     <Tappable
       role="link"
@@ -27,7 +30,11 @@ export default function Prompt({ entry: { devotionId, title, prompt } }) {
           {title || t('openDevotion')}
         </AppText>
         {prompt ? (
-          <AppText italic color="heading" numberOfLines={isTyping ? 2 : 4}>
+          <AppText
+            italic
+            color="heading"
+            numberOfLines={isTyping ? lines / 2 : lines}
+          >
             {prompt}
           </AppText>
         ) : null}

@@ -13,7 +13,9 @@ const OPENING = 600;
 export default function Row({ kind, record, onPress }) {
   const { t } = useTranslation(kind);
   const { title, body, createdAt, updatedAt, eventId, refusal } = record;
-  const opening = plainText(kind, body).slice(0, OPENING).replace(/\s+/g, ' ');
+  const opening = plainText(kind, body)
+    .slice(0, OPENING)
+    .replace(/\s*\n\s*/g, '\n');
   return (
     <Panel inset onPress={onPress}>
       <Stack gap="xs">

@@ -3,8 +3,9 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import Paywall from '..';
 import { renderScreen } from '../../../../../testUtils';
 import { memberFactory } from '../../../../../testUtils/factories';
-import { refusal } from '../../../../../testUtils/fakeServer';
+import { fakeServer, refusal } from '../../../../../testUtils/fakeServer';
 import openLink from '../../../../device/openLink';
+import { connectionChanged } from '../../../../reducers/environment';
 
 jest.mock('../../../../device/openLink', () => jest.fn(async () => {}));
 
@@ -39,12 +40,7 @@ const writes = (requests) =>
 
 test.each([
   ['trial', 'trial', 'Free trial until May 2, 2999', true],
-  [
-    'active',
-    'store',
-    'Paid until May 2, 2999. It does not renew by itself',
-    true,
-  ],
+  ['active', 'store', 'Paid until May 2, 2999; does not renew', true],
   ['active', 'staff', 'Given by the ministry until May 2, 2999', false],
   ['grace', 'store', /last payment did not go through.*May 2, 2999/, true],
   ['cancelled', 'store', 'Cancelled. Gold stays open until May 2, 2999', false],
@@ -138,4 +134,22 @@ test('where nothing is sold, it says whom to ask and still offers the trial', as
   expect(
     screen.getByRole('button', { name: 'Start 14-day free trial' }),
   ).toBeOnTheScreen();
+});
+
+test('prices that could not be fetched offline appear on reconnecting', async () => {
+  const { store } = await renderScreen(Paywall, { isOnline: false });
+  expect(await screen.findByText(/Could not refresh/)).toBeOnTheScreen();
+  fakeServer({
+    'GET /me': memberFactory(),
+    'GET /billing/products': { items: PRODUCTS },
+  });
+  act(() => void store.dispatch(connectionChanged(true)));
+  expect(await screen.findAllByText('$5 a month')).toHaveLength(2);
+  expect(screen.queryByText(/Could not refresh/)).toBeNull();
+});
+
+test('a gold member is not urged to go deeper', async () => {
+  await show({ member: { tier: 'gold' } });
+  expect(screen.getByText(/Everything is open to you/)).toBeOnTheScreen();
+  expect(screen.queryByText('Go a little deeper')).toBeNull();
 });
