@@ -9,8 +9,9 @@ import keepAwake from './keepAwake';
  */
 export default function fileBody({ uri, mimeType }) {
   async function adapter(request) {
+    const file = new File(uri);
     const release = keepAwake();
-    const { status, headers, body } = await new File(uri)
+    const { status, headers, body } = await file
       .upload(axios.getUri(request), {
         httpMethod: request.method.toUpperCase(),
         headers: request.headers.toJSON(),
