@@ -30,6 +30,7 @@ export default async function devotionRoutes(app) {
         streakOf(app, member),
         nextEventFor(app, member),
       ]);
+      // The devotion is most of the answer, and comes already encoded.
       const own = JSON.stringify({ date, streak, nextEvent });
       reply.type('application/json; charset=utf-8');
       return Buffer.concat([
