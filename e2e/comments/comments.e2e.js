@@ -93,6 +93,39 @@ test('a comment, its report, its answer and its hiding reach open screens at onc
   await reading.waitForURL(/paywall|membership/);
 });
 
+test('by keyboard, the inbox goes down the page and keeps its place as items leave', async (t) => {
+  const { product, staff, writer, post } = await discussion(t);
+  for (let number = 12; number >= 1; number--) {
+    await post(writer, `Thought ${number}.`);
+  }
+  const page = await openApp(t, product, {
+    as: staff,
+    path: 'admin/inbox',
+    viewport: DESKTOP,
+  });
+  const expectFocusIn = (number) =>
+    page
+      .getByTestId('inboxItem')
+      .filter({ hasText: `Thought ${number}.` })
+      .locator(':focus')
+      .waitFor();
+  const type = async (...keys) => {
+    for (const key of keys) {
+      await page.keyboard.press(key);
+    }
+  };
+
+  await expectVisible(page, 'Thought 12.');
+  await page.getByRole('link').first().focus();
+  for (let number = 1; number < 12; number++) {
+    await expectFocusIn(number);
+    // From a card's link: Answer, Seen, Hide, the next card.
+    await type('Tab', 'Tab', ...(number <= 2 ? ['Enter'] : ['Tab', 'Tab']));
+  }
+  await expectFocusIn(12);
+  await expectVisible(page, 'Comments · 10');
+});
+
 test('comments page back, keep a failed post, and catch up after being offline', async (t) => {
   const { product, staff, writer, open, post } = await discussion(t);
   const other = await product.member({

@@ -81,6 +81,10 @@ export const selectStreakSettings = createSelector(
     ),
 );
 
+/** Whether counts may show: they are known, and the member has not hidden them. */
+export const selectShowsNumbers = (state) =>
+  selectKnowsStreak(state) && !selectStreakSettings(state).hideNumbers;
+
 /** Yesterday, for a traveller who has landed with the streak standing and has yet to read. Else null. */
 export const selectDayInTheAir = createSelector(
   [selectStreak, selectMoment],

@@ -25,7 +25,6 @@ export default {
       action: 'Read the Bible',
       staffAction: 'Write a devotion',
     },
-    offline: 'You are offline. Showing what is saved on this device.',
   },
   devotion: {
     title: 'Devotion',
@@ -89,6 +88,7 @@ export default {
     isLocked: 'Locked',
     isFavourite: 'Favourite',
     isOutOfReach: 'Not saved on this device',
+    offline: 'You are offline. Showing what is saved on this device.',
     clearFilters: 'Clear filters',
     empty: {
       all: {

@@ -34,7 +34,6 @@ function Amen({ comment, said, disabled, onChange }) {
     <Tappable
       label={t('amenTo', { name: comment.author.displayName, count })}
       aria-pressed={shown}
-      accessibilityState={{ selected: shown }}
       disabled={disabled}
       onPress={toggle}
       style={styles.amen}

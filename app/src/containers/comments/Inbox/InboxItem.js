@@ -1,3 +1,4 @@
+import { useEffect, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import AppText from '../../../components/AppText';
@@ -11,14 +12,30 @@ import { formatDateTime } from '../../../utils/format';
 
 import useStyles from './styles';
 
-export default function InboxItem({ item, actions, onPlace }) {
+export default function InboxItem({
+  item,
+  actions,
+  takesFocus,
+  onFocusTaken,
+  onAction,
+  onPlace,
+}) {
   const { t } = useTranslation('inbox');
   const styles = useStyles();
   const { place, reports, anonymous } = item;
+  const start = useRef(null);
+  useEffect(() => {
+    if (takesFocus) {
+      start.current.focus();
+      onFocusTaken();
+    }
+  }, [takesFocus, onFocusTaken]);
+
   return (
     <Panel inset flush testID="inboxItem">
-      <Stack row wrap justify="space-between" style={styles.place}>
+      <Stack row wrap gap="xs" justify="space-between" style={styles.place}>
         <Tappable
+          ref={start}
           role="link"
           onPress={() => onPlace(place)}
           style={styles.link}
@@ -47,7 +64,11 @@ export default function InboxItem({ item, actions, onPlace }) {
             key={action.label}
             compact
             kind={index ? 'quiet' : 'secondary'}
-            {...action}
+            label={action.label}
+            onPress={() => {
+              onAction();
+              action.onPress();
+            }}
           />
         ))}
       </Stack>

@@ -1,12 +1,8 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Platform } from 'react-native';
 
-import { POLL_INTERVAL } from '../../../../../core/rooms/protocol';
-import {
-  useInboxInfiniteQuery,
-  useMarkAllSeenMutation,
-  useOpenReportsQuery,
-} from '../../../api/endpoints/comments';
+import { useMarkAllSeenMutation } from '../../../api/endpoints/comments';
 import EmptyState from '../../../components/EmptyState';
 import { confirm, toastError } from '../../../components/Overlays/requests';
 import PagedList from '../../../components/PagedList';
@@ -14,40 +10,44 @@ import Presence from '../../../components/Presence';
 import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Segments from '../../../components/Segments';
+import { useLayout } from '../../../theme';
 import AnswerSheet from '../AnswerSheet';
 
 import InboxItem from './InboxItem';
+import useFocusHandover from './useFocusHandover';
 import useInboxActions from './useInboxActions';
+import useWaiting from './useWaiting';
 
-const VIEWS = ['comments', 'prayer', 'question', 'hidden'];
-const POLLED = { pollingInterval: POLL_INTERVAL, skipPollingIfUnfocused: true };
+/** A browser draws every row: a reused one would keep its old place in the Tab order. */
+const DRAW_DISTANCE = Platform.OS === 'web' ? 1e6 : undefined;
 
-/** What waits for staff. The first view has reports above new comments. */
+/** What waits for staff. */
 export default function Inbox({ go }) {
   const { t } = useTranslation('inbox');
-  const [view, setView] = useState(VIEWS[0]);
+  const { isCramped } = useLayout();
+  const [view, setView] = useState('comments');
   const [answering, setAnswering] = useState(null);
-  const query = useInboxInfiniteQuery(view, POLLED);
-  const reports = useOpenReportsQuery(undefined, POLLED);
+  const waiting = useWaiting(view);
+  const { query, items, reports, newest } = waiting[view];
   const [markAllSeen] = useMarkAllSeenMutation();
   const actionsFor = useInboxActions({ view, onAnswer: setAnswering });
+  const focus = useFocusHandover(items);
 
-  const listed = query.currentData?.pages.flatMap((page) => page.items) ?? [];
-  const reported = (view === 'comments' && reports.data?.items) || [];
-  const items = [
-    ...reported,
-    ...listed.filter(({ id }) => !reported.some((one) => one.id === id)),
-  ];
+  const tabs = Object.entries(waiting).map(([value, held]) => {
+    const name = t(`views.${value}`);
+    const count = value === 'hidden' ? 0 : held.items.length;
+    const more = held.query.hasNextPage ? '+' : '';
+    return { value, label: count ? `${name} · ${count}${more}` : name };
+  });
 
   async function seeAll() {
-    const until = listed[0].createdAt;
     const question = {
       title: t('allSeenTitle'),
       message: t('allSeenMessage'),
       confirmLabel: t('allSeen'),
     };
     if (await confirm(question)) {
-      await markAllSeen(until).unwrap().catch(toastError);
+      await markAllSeen(newest.createdAt).unwrap().catch(toastError);
     }
   }
 
@@ -56,36 +56,44 @@ export default function Inbox({ go }) {
       title={t('title')}
       onBack={go.back}
       scroll={false}
-      actions={
-        view === 'comments' && listed.length > 0
-          ? [{ icon: 'check-all', label: t('allSeen'), onPress: seeAll }]
-          : []
-      }
+      actions={[
+        newest && {
+          icon: isCramped ? 'check-all' : undefined,
+          label: t('allSeen'),
+          onPress: seeAll,
+        },
+      ]}
       banner={
         <Segments
           tabs
           label={t('title')}
-          options={VIEWS.map((value) => ({
-            value,
-            label: t(`views.${value}`),
-          }))}
+          options={tabs}
           value={view}
-          onChange={setView}
+          onChange={(chosen) => {
+            focus.settle();
+            setView(chosen);
+          }}
         />
       }
     >
       <RetryStrip
-        visible={reports.isError && !query.isError}
-        onRetry={reports.refetch}
+        visible={Boolean(reports?.isError) && !query.isError}
+        onRetry={reports?.refetch}
       />
       <PagedList
         key={view}
-        query={{ ...query, data: query.currentData }}
+        query={query}
         items={items}
+        drawDistance={DRAW_DISTANCE}
         renderItem={({ item }) => (
           <InboxItem
+            // Or a button that has the focus could come to act on another item.
+            key={item.id}
             item={item}
             actions={actionsFor(item)}
+            takesFocus={item === focus.heir}
+            onFocusTaken={focus.settle}
+            onAction={() => focus.noteAction(item)}
             onPlace={({ type, id }) => go[type]({ id })}
           />
         )}

@@ -5,6 +5,7 @@ export default makeStyles(({ colors, space }) => ({
     alignItems: 'center',
     marginBottom: space.xs,
     paddingHorizontal: space.md,
+    paddingVertical: space.xs,
     borderBottomWidth: 1,
     borderBottomColor: colors.line,
   },

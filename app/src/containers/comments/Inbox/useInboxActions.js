@@ -36,16 +36,17 @@ export default function useInboxActions({ view, onAnswer }) {
         button('comments:unhide', setStatus('visible'), { said: 'visibleNow' }),
       ];
     }
-    return [
-      { label: t('comments:answer'), onPress: () => onAnswer(item) },
-      button('comments:hide', setStatus('hidden'), {
-        said: 'hiddenNow',
-        undo: setStatus('visible'),
-      }),
-      item.reports
-        ? button('keep', setStatus('visible'))
-        : button('seen', setStatus()),
-    ];
+    const answer = {
+      label: t('comments:answer'),
+      onPress: () => onAnswer(item),
+    };
+    const hide = button('comments:hide', setStatus('hidden'), {
+      said: 'hiddenNow',
+      undo: setStatus('visible'),
+    });
+    return item.reports
+      ? [hide, button('keep', setStatus('visible')), answer]
+      : [answer, button('seen', setStatus()), hide];
   }
 
   function forClassReport({ kind, id }) {

@@ -56,9 +56,7 @@ export default function Archive({ series, go }) {
       title={t('title')}
       onBack={go.back}
       scroll={false}
-      banner={
-        <OfflineBanner visible={!isOnline} message={t('today:offline')} />
-      }
+      banner={<OfflineBanner visible={!isOnline} message={t('offline')} />}
     >
       <Filters
         filters={filters}

@@ -7,6 +7,7 @@ import Screen from '../../../components/Screen';
 import useReadingSettings from '../../../hooks/useReadingSettings';
 import { selectReader } from '../../../selectors/devotions';
 import { useLayout } from '../../../theme';
+import { formatDate } from '../../../utils/format';
 import CommentList from '../../comments/CommentList';
 import JournalButton from '../../writing/JournalButton';
 import DevotionText from '../DevotionText';
@@ -25,7 +26,7 @@ const COMMENTS_SHARE = 0.6;
 export default function OpenDevotion({ devotion, at, go }) {
   const { t } = useTranslation('devotion');
   const styles = useStyles();
-  const { height } = useLayout();
+  const { height, isCramped } = useLayout();
   const { palette } = useReadingSettings();
   const { currentDate } = useSelector(selectReader);
   const reading = useReading(devotion);
@@ -44,7 +45,7 @@ export default function OpenDevotion({ devotion, at, go }) {
 
   return (
     <Screen
-      title={t('title')}
+      title={isCramped ? formatDate(devotion.publishDate, 'short') : t('title')}
       onBack={go.back}
       actions={[heart, ...tools.actions]}
       palette={palette}

@@ -70,7 +70,7 @@ export default function Today({ go }) {
     ],
     banner: (
       <>
-        <OfflineBanner visible={!isOnline} message={t('offline')} />
+        <OfflineBanner visible={!isOnline} />
         <RetryStrip
           visible={isOnline && needsRetry && Boolean(devotion)}
           onRetry={refresh}

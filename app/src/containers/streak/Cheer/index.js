@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { AccessibilityInfo, View } from 'react-native';
+import { View } from 'react-native';
 import Animated, {
   Easing,
   interpolate,
@@ -12,6 +12,7 @@ import Animated, {
 import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
 import { useTheme } from '../../../theme';
+import useAnnouncement from '../../../utils/useAnnouncement';
 
 import useStyles from './styles';
 
@@ -40,9 +41,7 @@ export default function Cheer({ title, caption, duration }) {
     return () => clearTimeout(leaving);
   }, [arrived, risen, opacity, motion, duration]);
 
-  useEffect(() => {
-    AccessibilityInfo.announceForAccessibility(`${title} ${caption}`);
-  }, [title, caption]);
+  useAnnouncement(`${title} ${caption}`);
 
   const card = useAnimatedStyle(() => ({
     opacity: opacity.value,

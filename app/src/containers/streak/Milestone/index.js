@@ -49,26 +49,23 @@ export default function Milestone({ days, onClose }) {
           </AppText>
           <Sunrise sky={false} growth={growthAt(days)} height={160} />
         </View>
-        <Stack pad="lg" gap="sm">
+        <Stack gap="sm" style={styles.verse}>
           <AppText variant="reading" italic center color="heading">
             {verse}
           </AppText>
-          <AppText
-            variant="label"
-            color="brand"
-            center
-            style={styles.reference}
-          >
+          <AppText variant="label" color="brand" center>
             {reference}
           </AppText>
-          <PillButton
-            icon="share-variant"
-            label={t('milestone.share')}
-            onPress={() => setSharing(true)}
-          />
-          <PillButton kind="quiet" label={t('continue')} onPress={onClose} />
         </Stack>
       </ScrollView>
+      <Stack gap="xs" style={styles.choices}>
+        <PillButton
+          icon="share-variant"
+          label={t('milestone.share')}
+          onPress={() => setSharing(true)}
+        />
+        <PillButton kind="quiet" label={t('continue')} onPress={onClose} />
+      </Stack>
       <Presence>
         {isSharing && (
           <ShareSheet

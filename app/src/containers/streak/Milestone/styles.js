@@ -3,5 +3,6 @@ import { makeStyles } from '../../../theme';
 export default makeStyles(({ colors, space }) => ({
   sky: { backgroundColor: colors.dawn },
   name: { paddingTop: space.lg, paddingHorizontal: space.md },
-  reference: { marginBottom: space.md },
+  verse: { padding: space.lg, paddingBottom: space.sm },
+  choices: { padding: space.md },
 }));

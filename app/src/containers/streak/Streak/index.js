@@ -13,7 +13,7 @@ import SwitchRow from '../../../components/SwitchRow';
 import { selectToday } from '../../../selectors/environment';
 import {
   selectAllDays,
-  selectKnowsStreak,
+  selectShowsNumbers,
   selectStreak,
   selectStreakSettings,
 } from '../../../selectors/streak';
@@ -40,7 +40,7 @@ export default function Streak({ go }) {
   const days = useSelector(selectAllDays);
   const today = useSelector(selectToday);
   const { celebrated, hideNumbers } = useSelector(selectStreakSettings);
-  const isQuiet = !useSelector(selectKnowsStreak) || hideNumbers;
+  const isQuiet = !useSelector(selectShowsNumbers);
   const history = useFreshHistory();
   const calendar = useCalendarRange({ days, today });
   const [chosenDay, setChosenDay] = useState(null);

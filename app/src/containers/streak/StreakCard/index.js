@@ -9,10 +9,9 @@ import Panel from '../../../components/Panel';
 import { selectToday } from '../../../selectors/environment';
 import {
   selectDayInTheAir,
-  selectKnowsStreak,
   selectRecentDays,
+  selectShowsNumbers,
   selectStreak,
-  selectStreakSettings,
 } from '../../../selectors/streak';
 import { formatDate } from '../../../utils/format';
 import { firstWeekday } from '../../../utils/locale';
@@ -29,8 +28,7 @@ export default function StreakCard({ onPress }) {
   const days = useSelector(selectRecentDays);
   const today = useSelector(selectToday);
   const hasLanded = Boolean(useSelector(selectDayInTheAir));
-  const { hideNumbers } = useSelector(selectStreakSettings);
-  const isQuiet = !useSelector(selectKnowsStreak) || hideNumbers;
+  const isQuiet = !useSelector(selectShowsNumbers);
 
   const standing = isQuiet ? 'quiet' : standingOf(streak);
   const headline = isQuiet

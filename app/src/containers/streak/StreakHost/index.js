@@ -8,11 +8,7 @@ import { toast } from '../../../components/Overlays/requests';
 import Presence from '../../../components/Presence';
 import Notifier from '../../../device/Notifier';
 import { selectToday } from '../../../selectors/environment';
-import {
-  selectKnowsStreak,
-  selectStreak,
-  selectStreakSettings,
-} from '../../../selectors/streak';
+import { selectShowsNumbers, selectStreak } from '../../../selectors/streak';
 import describeError from '../../../utils/describeError';
 import { formatDate } from '../../../utils/format';
 import Milestone from '../Milestone';
@@ -25,9 +21,7 @@ function MarkCheer({ cheer, Cheer }) {
   const { t } = useTranslation('streak');
   const today = useSelector(selectToday);
   const { current } = useSelector(selectStreak);
-  const { hideNumbers } = useSelector(selectStreakSettings);
-  const showsCount =
-    useSelector(selectKnowsStreak) && cheer.isNewDay && !hideNumbers;
+  const showsCount = useSelector(selectShowsNumbers) && cheer.isNewDay;
   const ofToday = showsCount
     ? t('celebration.inARow', { count: current })
     : t('celebration.read');

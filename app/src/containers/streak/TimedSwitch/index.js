@@ -1,9 +1,10 @@
 import debounce from 'lodash.debounce';
-import { useEffect, useMemo, useRef, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { View } from 'react-native';
 
 import SwitchRow from '../../../components/SwitchRow';
 import TimeField from '../../../components/TimeField';
+import useLatest from '../../../utils/useLatest';
 
 import useStyles from './styles';
 
@@ -20,10 +21,7 @@ export default function TimedSwitch({
 }) {
   const styles = useStyles();
   const [draft, setDraft] = useState();
-  const latestSave = useRef(onSave);
-  useEffect(() => {
-    latestSave.current = onSave;
-  });
+  const latestSave = useLatest(onSave);
 
   const saveSoon = useMemo(
     () =>
@@ -31,7 +29,7 @@ export default function TimedSwitch({
         await latestSave.current(value);
         setDraft((since) => (since === value ? undefined : since));
       }, TYPING_PAUSE),
-    [],
+    [latestSave],
   );
   useEffect(() => () => void saveSoon.flush(), [saveSoon]);
 

@@ -38,6 +38,7 @@ async function open() {
 test('a comment that is both new and reported shows once, and class chat can be hidden', async () => {
   const sent = await open();
   expect(await screen.findByText('2 reports')).toBeTruthy();
+  expect(screen.getByRole('tab', { name: 'Comments · 2' })).toBeTruthy();
   expect(screen.getAllByText('A comment')).toHaveLength(1);
   fireEvent.press(screen.getAllByLabelText('Hide')[0]);
   await screen.findByText('Hidden from members.');
@@ -46,7 +47,7 @@ test('a comment that is both new and reported shows once, and class chat can be 
 
 test('a prayer request is marked as prayed for, which can be undone', async () => {
   const sent = await open();
-  fireEvent.press(screen.getByRole('tab', { name: 'Prayer' }));
+  fireEvent.press(await screen.findByRole('tab', { name: 'Prayer · 1' }));
   fireEvent.press(await screen.findByLabelText('Prayed for'));
   fireEvent.press(await screen.findByText('Undo'));
   await waitFor(() =>
