@@ -124,6 +124,11 @@ test('by keyboard, the inbox goes down the page and keeps its place as items lea
   }
   await expectFocusIn(12);
   await expectVisible(page, 'Comments · 10');
+
+  await type('Tab', 'Enter');
+  await field(page, 'Your answer').and(page.locator(':focus')).waitFor();
+  await type('Escape');
+  await expectFocusIn(12);
 });
 
 test('comments page back, keep a failed post, and catch up after being offline', async (t) => {

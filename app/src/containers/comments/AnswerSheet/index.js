@@ -48,6 +48,7 @@ export default function AnswerSheet({
     >
       <MessageRow author={author} text={text} />
       <Composer
+        autoFocus
         label={t('yourAnswer')}
         sendLabel={t('postAnswer')}
         hint={t('answerHint')}
