@@ -21,6 +21,10 @@
         outline: 2px solid #1590b5;
         outline-offset: 2px;
       }
+      /* A scrolling view fills what holds it, which would clip a ring on the outside. */
+      :where(div:not([role]):focus-visible) {
+        outline-offset: -2px;
+      }
       /* components/Layer draws its own panel and scrim, and still shows them as it leaves. */
       dialog {
         all: unset;

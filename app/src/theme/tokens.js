@@ -17,7 +17,13 @@ const face = (fontFamily, size, lineHeight) => ({
 const capitals = { letterSpacing: 1, textTransform: 'uppercase' };
 
 /** Large type grows less than body text does, as the systems' own does, so that words still fit a line. */
-const maxScale = { hero: 1.15, hand: 1.35, display: 1.3, title: 1.5, bar: 1.5 };
+const maxScale = {
+  hero: 1.15,
+  hand: 1.35,
+  display: 1.3,
+  title: 1.5,
+  bar: 1.25,
+};
 
 const large = (variant, fontFamily, [size, lineHeight]) => ({
   [variant]: { fontFamily, ...textSize(size, lineHeight, maxScale[variant]) },

@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 
+import { useTheme } from '../../theme';
 import useAnnouncement from '../../utils/useAnnouncement';
 import AppText from '../AppText';
 import Glyph from '../Glyph';
@@ -25,6 +26,7 @@ export default function Notice({
   ...rest
 }) {
   const styles = useStyles();
+  const { colors } = useTheme();
   const { ink, glyph } = TONES[tone];
   useAnnouncement(tone === 'danger' && message);
   const Box = rest.onPress ? Tappable : View;
@@ -33,7 +35,12 @@ export default function Notice({
       {...(rest.onPress
         ? { label: message }
         : { role: tone === 'danger' ? 'alert' : 'status' })}
-      style={[styles.notice, styles[tone], strip && styles.strip, style]}
+      style={[
+        styles.notice,
+        styles[tone],
+        strip && [styles.strip, { outlineColor: colors[ink] }],
+        style,
+      ]}
       {...rest}
     >
       <Glyph name={icon ?? glyph} size={20} color={ink} />

@@ -8,7 +8,11 @@ export default makeStyles(({ colors, radius, space }) => ({
     paddingVertical: 12,
     borderRadius: radius.card,
   },
-  strip: { justifyContent: 'center', borderRadius: 0 },
+  strip: {
+    outlineOffset: -2,
+    justifyContent: 'center',
+    borderRadius: 0,
+  },
   words: { flexShrink: 1, gap: space.sm },
   info: { backgroundColor: colors.pale },
   warning: { backgroundColor: colors.sun },

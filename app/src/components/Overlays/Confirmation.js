@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { ScrollView } from 'react-native';
 
+import { useLayout } from '../../theme';
 import { KEYBOARD_SCROLLS } from '../../utils/scrolling';
 import AppText from '../AppText';
 import Layer from '../Layer';
@@ -19,6 +20,7 @@ export default function Confirmation({
 }) {
   const { t } = useTranslation();
   const styles = useStyles();
+  const { isCramped } = useLayout();
   const decline = () => answer(false);
   return (
     <Layer
@@ -34,7 +36,12 @@ export default function Confirmation({
         </AppText>
         {message ? <AppText>{message}</AppText> : null}
       </ScrollView>
-      <Stack row wrap justify="flex-end" style={styles.answers}>
+      <Stack
+        row={!isCramped}
+        wrap={!isCramped}
+        justify="flex-end"
+        style={styles.answers}
+      >
         <PillButton
           compact
           kind="quiet"

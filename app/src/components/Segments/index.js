@@ -1,5 +1,6 @@
 import { View } from 'react-native';
 
+import { useLayout } from '../../theme';
 import { ARROWS_CHOOSE, tabStop } from '../../utils/choiceKeys';
 import AppText from '../AppText';
 import Tappable from '../Tappable';
@@ -16,6 +17,7 @@ export default function Segments({
   style,
 }) {
   const styles = useStyles();
+  const { isWide } = useLayout();
   const stop = options.find((option) => option.value === value) ?? options[0];
   return (
     <View
@@ -38,6 +40,7 @@ export default function Segments({
             style={[
               styles.option,
               tabs ? styles.tab : styles.segment,
+              tabs && isWide && styles.wideTab,
               chosen && (tabs ? styles.chosenTab : styles.chosenSegment),
             ]}
           >

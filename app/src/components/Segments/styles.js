@@ -7,7 +7,11 @@ export default makeStyles(({ colors, size, space }) => ({
     borderWidth: 1,
     borderColor: colors.idle,
   },
-  strip: { borderBottomWidth: 1, borderBottomColor: colors.line },
+  strip: {
+    justifyContent: 'center',
+    borderBottomWidth: 1,
+    borderBottomColor: colors.line,
+  },
   option: {
     flexGrow: 1,
     maxWidth: '100%',
@@ -22,5 +26,6 @@ export default makeStyles(({ colors, size, space }) => ({
     borderBottomWidth: 3,
     borderBottomColor: 'transparent',
   },
+  wideTab: { maxWidth: size.column / 3 },
   chosenTab: { borderBottomColor: colors.brand },
 }));

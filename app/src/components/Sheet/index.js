@@ -52,7 +52,6 @@ function OpenSheet({
         <ScrollView
           {...KEYBOARD_SCROLLS}
           keyboardShouldPersistTaps="handled"
-          style={styles.scroller}
           contentContainerStyle={padded && styles.padded}
         >
           {children}

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { ThemeProvider } from '../../theme';
+import { ThemeProvider, useLayout } from '../../theme';
 import AppText from '../AppText';
 import GlyphButton from '../GlyphButton';
 import PillButton from '../PillButton';
@@ -25,6 +25,7 @@ export default function TopBar({
   const { t } = useTranslation();
   const styles = useStyles();
   const { top, left, right } = useSafeAreaInsets();
+  const { isCramped } = useLayout();
   const leading = useContext(TopBarLeading);
   return (
     <View
@@ -47,7 +48,11 @@ export default function TopBar({
           )}
           <View style={styles.titles}>
             {title ? (
-              <AppText level={1} numberOfLines={1} variant="bar">
+              <AppText
+                level={1}
+                numberOfLines={isCramped && title.includes(' ') ? 2 : 1}
+                variant="bar"
+              >
                 {title}
               </AppText>
             ) : null}
