@@ -6,7 +6,7 @@ import { PRODUCTS } from '../tiers.js';
 import { CODE_LENGTH, NAME_LENGTH } from './limits.js';
 import { toE164 } from './phone.js';
 
-export const phone = Joi.string()
+const phone = Joi.string()
   .trim()
   .max(40)
   .custom(
@@ -17,14 +17,14 @@ export const phone = Joi.string()
       ),
   );
 
-export const code = Joi.string()
+const code = Joi.string()
   .trim()
   .pattern(new RegExp(`^\\d{${CODE_LENGTH}}$`))
   .messages({
     'string.pattern.base': `{#label} must be ${CODE_LENGTH} digits`,
   });
 
-export const displayName = text(NAME_LENGTH)
+const displayName = text(NAME_LENGTH)
   .pattern(/[^\p{C}\p{Z}]/u)
   .pattern(/^\P{Cc}*$/u)
   .messages({

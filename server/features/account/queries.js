@@ -50,6 +50,15 @@ export function toMember(rows, now) {
   };
 }
 
+/** The members in `rows`, as a Map by one of their columns. */
+export function membersBy(column, rows, now) {
+  const grouped = new Map();
+  for (const row of rows) {
+    grouped.set(row[column], [...(grouped.get(row[column]) ?? []), row]);
+  }
+  return new Map([...grouped].map(([key, own]) => [key, toMember(own, now)]));
+}
+
 export async function findMember({ db, clock }, id) {
   const rows = await usersWithSubscriptions(db)
     .where('users.id', '=', id)

@@ -4,7 +4,7 @@ import { DAY } from '../../../core/dates.js';
 import { searchable } from '../../../core/devotions/search.js';
 import { ENDING_SOON_DAYS } from '../../../core/members/schemas.js';
 import { paged } from '../../http/paging.js';
-import { toMember, usersWithSubscriptions } from '../account/queries.js';
+import { membersBy, usersWithSubscriptions } from '../account/queries.js';
 
 const MAX_MATCHES = 1000;
 const BATCH = 1000;
@@ -94,13 +94,8 @@ export async function membersById({ db, clock }, ids) {
   const rows = ids.length
     ? await usersWithSubscriptions(db).where('users.id', 'in', ids).execute()
     : [];
-  const rowsOf = new Map();
-  for (const row of rows) {
-    rowsOf.set(row.id, [...(rowsOf.get(row.id) ?? []), row]);
-  }
-  return ids
-    .filter((id) => rowsOf.has(id))
-    .map((id) => toMember(rowsOf.get(id), clock.now()));
+  const members = membersBy('id', rows, clock.now());
+  return ids.flatMap((id) => members.get(id) ?? []);
 }
 
 /** Newest first; those ending soon, soonest first and each with `endsAt`. */

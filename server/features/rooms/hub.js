@@ -7,7 +7,7 @@ import {
 import { DROPPED_EVENT, roomIdOf } from '../../../core/rooms/protocol.js';
 import { inChunks } from '../../db/chunks.js';
 import { HttpError } from '../../http/errors.js';
-import { toMember, usersWithSubscriptions } from '../account/queries.js';
+import { membersBy, usersWithSubscriptions } from '../account/queries.js';
 
 import { Feed } from './feed.js';
 
@@ -22,13 +22,7 @@ async function membersOfSessions({ db, clock }, sessions) {
     .select('tokenHash')
     .where('tokenHash', 'in', sessions)
     .execute();
-  const grouped = new Map();
-  for (const row of rows) {
-    grouped.set(row.tokenHash, [...(grouped.get(row.tokenHash) ?? []), row]);
-  }
-  return new Map(
-    [...grouped].map(([session, own]) => [session, toMember(own, clock.now())]),
-  );
+  return membersBy('tokenHash', rows, clock.now());
 }
 
 export function createHub(app, definition) {
