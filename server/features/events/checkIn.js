@@ -14,16 +14,16 @@ async function ticketsMatching(db, { whole, prefix }, eventId) {
   if (whole) {
     return tickets.where('ticketCode', '=', whole).execute();
   }
-  const events = db.selectFrom('events').select('id');
-  return tickets
-    .where(
-      'eventId',
-      'in',
-      eventId ? [eventId] : events.where('status', '=', 'scheduled'),
-    )
-    .where('ticketCode', 'like', `${prefix}%`)
-    .limit(2)
+  // A range of the codes' own index, narrowed afterwards, costs the same at any size of event.
+  const alike = await tickets
+    .innerJoin('events', 'events.id', 'registrations.eventId')
+    .select('events.status')
+    .where('ticketCode', '>', prefix)
+    .where('ticketCode', '<', `${prefix}g`)
     .execute();
+  return alike.filter((ticket) =>
+    eventId ? ticket.eventId === eventId : ticket.status === 'scheduled',
+  );
 }
 
 /** Admits a ticket once. With `eventId`, only that event's tickets are good. */

@@ -26,7 +26,7 @@ const about = (summary) => ({ schema: { summary, params: idParams } });
 
 export default async function eventRoutes(app) {
   app.sweeps.every('lapsed events', MINUTE, () => endLapsedEvents(app));
-  app.sweeps.every('lapsed seats', MINUTE, () => releaseLapsedSeats(app));
+  app.sweeps.every('lapsed seats', 5 * MINUTE, () => releaseLapsedSeats(app));
   if (app.sms) {
     app.sweeps.every('event texts', TEXT_INTERVAL, () => sendDueTexts(app));
   }

@@ -51,12 +51,27 @@ export async function listDevotions(db, query) {
         rows.where('draft', '=', Number(query.draft)),
       )
       .$if(Boolean(query.search), (rows) => rows.where(matching(query.search)))
-      .selectAll()
-      .select(readers),
+      .select(['id', 'publishDate']),
     query,
     { by: ['publishDate', 'id'], direction: 'desc' },
   );
-  return { items: items.map(fromRow), next };
+  if (items.length === 0) {
+    return { items, next };
+  }
+  // Apart, or SQLite counts the readers of every row that it sorts.
+  const rows = await db
+    .selectFrom('devotions')
+    .selectAll()
+    .select(readers)
+    .where(
+      'id',
+      'in',
+      items.map(({ id }) => id),
+    )
+    .orderBy('publishDate', 'desc')
+    .orderBy('id', 'desc')
+    .execute();
+  return { items: rows.map(fromRow), next };
 }
 
 export async function publishedDevotions(db, range) {

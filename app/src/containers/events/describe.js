@@ -10,11 +10,13 @@ export const TYPE_LOOKS = {
   hangout: { tone: 'plum', icon: 'coffee-outline' },
 };
 
+const unbroken = (instant) => formatTime(instant).replace(' ', '\u00a0');
+
 /** '7:00 PM – 8:00 PM', with the end's date if the event runs for a day or more. */
 export function timesOf({ startsAt, endsAt }) {
   const isLong = moment(endsAt).diff(startsAt, 'days') > 0;
-  const end = isLong ? formatDateTime(endsAt) : formatTime(endsAt);
-  return `${formatTime(startsAt)} – ${end}`;
+  const end = isLong ? formatDateTime(endsAt) : unbroken(endsAt);
+  return `${unbroken(startsAt)} – ${end}`;
 }
 
 export const whenOf = (event) =>
@@ -30,5 +32,5 @@ export const movedFromOf = ({ event: { registration }, isOver }) =>
 /** How many are coming, for those who run the event. */
 export const turnoutOf = (event, t) =>
   event.capacity
-    ? t('event:takenOf', event)
+    ? t('event:takenOf', { ...event, count: event.capacity })
     : t('event:taken', { count: event.seatsTaken });

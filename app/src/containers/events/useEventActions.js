@@ -3,6 +3,7 @@ import { useDispatch, useSelector } from 'react-redux';
 
 import {
   holdsSeat,
+  isFull,
   isInPerson,
   isOnline,
   isTaught,
@@ -109,6 +110,9 @@ export default function useEventActions(go) {
         disabled: true,
         hint: t('actions.joinHint'),
       };
+    const roomy = isFull(event) &&
+      event.role === 'member' &&
+      !holdsSeat(event.registration) && { hint: t('actions.fullHint') };
     const heldOutside = event.hasMeetingUrl && {
       icon: 'text-box-outline',
       label: t('actions.recap'),
@@ -118,6 +122,7 @@ export default function useEventActions(go) {
       register: [
         'calendar-check-outline',
         () => takeSeat(event),
+        roomy,
         unlocked,
         connected,
         { busy: registering.isLoading },
@@ -131,6 +136,7 @@ export default function useEventActions(go) {
       join: [
         'video-outline',
         () => enter(event),
+        roomy,
         unlocked,
         connected,
         opened,

@@ -16,6 +16,12 @@ const PHASE_TONES = {
   ended: 'neutral',
 };
 
+const phaseBadge = (phase, t) =>
+  PHASE_TONES[phase] && {
+    label: t(`phases.${phase}`),
+    tone: PHASE_TONES[phase],
+  };
+
 function ownBadge({ event, phase, locked }, t) {
   if (phase === 'cancelled') {
     return null;
@@ -42,10 +48,7 @@ function ownBadge({ event, phase, locked }, t) {
 /** Where the event stands, and where the member stands with it. */
 export const badgesOf = (view, t) =>
   [
-    PHASE_TONES[view.phase] && {
-      label: t(`phases.${view.phase}`),
-      tone: PHASE_TONES[view.phase],
-    },
+    phaseBadge(view.isUnderway ? 'live' : view.phase, t),
     ownBadge(view, t),
     movedFromOf(view) && { label: t('moved'), tone: 'gold' },
   ].filter(Boolean);

@@ -2,7 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { useSelector } from 'react-redux';
 
-import { highlights, isUnderway } from '../../../../../core/events/agenda';
+import { highlights } from '../../../../../core/events/agenda';
 import { holdsSeat } from '../../../../../core/events/rules';
 import AppText from '../../../components/AppText';
 import Glyph from '../../../components/Glyph';
@@ -15,11 +15,10 @@ import useEventView from '../useEventView';
 
 import useStyles from './styles';
 
-function Banner({ event, locked }) {
+function Banner({ event, locked, isUnderway: isLive }) {
   const { t } = useTranslation('events');
   const styles = useStyles();
   const go = useGo();
-  const isLive = isUnderway(event, serverNow());
   const ink = isLive ? 'onDanger' : 'onBrand';
   const status = isLive
     ? t('phases.live')

@@ -7,6 +7,7 @@ import Panel from '../../../components/Panel';
 import Portrait from '../../../components/Portrait';
 import Stack from '../../../components/Stack';
 import { formatDateTime } from '../../../utils/format';
+import useAnnouncement from '../../../utils/useAnnouncement';
 
 import useStyles from './styles';
 
@@ -25,6 +26,11 @@ export default function ScanResult({ scan }) {
   const detail = reason
     ? t(`reasons.${reason}`)
     : checkedInAt && t('usedAt', { when: formatDateTime(checkedInAt) });
+  useAnnouncement(
+    [t(`results.${result}`), detail, holder?.displayName]
+      .filter(Boolean)
+      .join('. '),
+  );
   return (
     <Panel flush role="alert">
       <View style={[styles.verdict, styles[result]]}>

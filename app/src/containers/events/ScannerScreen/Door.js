@@ -18,6 +18,8 @@ import ScanResult from '../ScanResult';
 import Viewfinder from './Viewfinder';
 import useScanner from './useScanner';
 
+const LONGEST_BY_HAND = 12;
+
 /** Checks tickets for one event, by camera or by typed code. */
 export default function Door({ eventId, go }) {
   const { t } = useTranslation('scanner');
@@ -29,8 +31,12 @@ export default function Door({ eventId, go }) {
   const canCheck = isOnline && Boolean(typed.trim());
 
   async function checkTyped() {
-    // A code that matched nothing stays, to be corrected.
-    if (canCheck && !isLoading && (await check(typed))?.holder) {
+    if (!canCheck || isLoading) {
+      return;
+    }
+    const verdict = await check(typed);
+    // A code that matched nothing stays to be corrected, unless a reader typed it and will type the next.
+    if (verdict?.holder || typed.length > LONGEST_BY_HAND) {
       setTyped('');
     }
   }

@@ -1,4 +1,4 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { CameraView, useCameraPermissions } from 'expo-camera';
 import MockDate from 'mockdate';
 import { Image } from 'react-native';
@@ -82,4 +82,21 @@ test('with the camera refused, a code can still be typed', async () => {
   await renderScreen(ScannerScreen, { props });
   expect(screen.getByText(/Camera access is off/)).toBeOnTheScreen();
   expect(screen.getByLabelText('Ticket code')).toBeOnTheScreen();
+});
+
+test.each([
+  ['typed by hand stays, to be corrected', '1A2B-3C4E', '1A2B-3C4E'],
+  ['from a USB reader makes way for the next', SEAT.ticketCode, ''],
+])('an unknown code %s', async (_, code, left) => {
+  await renderScreen(ScannerScreen, {
+    props,
+    server: {
+      'POST /admin/check-ins': { result: 'invalid', reason: 'unknown' },
+    },
+  });
+  const field = screen.getByLabelText('Ticket code');
+  fireEvent.changeText(field, code);
+  await act(async () => fireEvent(field, 'submitEditing'));
+  expect(await screen.findByText('Invalid ticket')).toBeOnTheScreen();
+  expect(field).toHaveDisplayValue(left);
 });
