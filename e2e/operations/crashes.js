@@ -89,9 +89,12 @@ export async function writesLostInCrashes(t, env) {
   for (let kill = 0; kill < KILLS; kill++) {
     const before = acknowledged.length;
     const writers = Promise.all(writes.map(writeUntilKilled));
-    await eventually(() =>
-      assert.ok(acknowledged.length > before + writes.length),
-    );
+    // Signing up takes five requests, so on a slow machine it would never beat the kill.
+    const [awaited] = writes[kill % writes.length];
+    await eventually(() => {
+      assert.ok(acknowledged.length > before + writes.length);
+      assert.ok(acknowledged.some(({ kind }) => kind === awaited));
+    });
     await sleep((kill * 37) % 100);
     await product.stop('SIGKILL');
     await writers;
