@@ -4,7 +4,7 @@ import { LONGEST_ANSWER } from '../../../../core/assistant/limits';
 const THREADS = '/assistant/threads';
 
 export const assistantApi = api
-  .enhanceEndpoints({ addTagTypes: ['Threads', 'Teaching'] })
+  .enhanceEndpoints({ addTagTypes: ['Threads'] })
   .injectEndpoints({
     endpoints: (build) => ({
       allowance: build.query({
@@ -42,11 +42,11 @@ export const assistantApi = api
 
       teaching: build.query({
         query: () => '/admin/assistant',
-        providesTags: ['Teaching'],
+        // The form must not start from a copy that another member of staff has changed since.
+        keepUnusedDataFor: 0,
       }),
       saveTeaching: build.mutation({
         query: (data) => ({ method: 'PUT', url: '/admin/assistant', data }),
-        invalidatesTags: ['Teaching'],
       }),
     }),
   });

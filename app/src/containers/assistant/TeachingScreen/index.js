@@ -11,16 +11,14 @@ import FormField from '../../../components/FormField';
 import Loaded from '../../../components/Loaded';
 import Notice from '../../../components/Notice';
 import { toast } from '../../../components/Overlays/requests';
-import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
 import Screen from '../../../components/Screen';
-import Stack from '../../../components/Stack';
 import useLeaveGuard from '../../../hooks/useLeaveGuard';
 import useSchemaForm from '../../../hooks/useSchemaForm';
 
 import useStyles from './styles';
 
-function TeachingForm({ teaching, hasModel }) {
+function TeachingForm({ go, teaching, hasModel }) {
   const { t } = useTranslation('teaching');
   const styles = useStyles();
   const [saveTeaching] = useSaveTeachingMutation();
@@ -34,36 +32,39 @@ function TeachingForm({ teaching, hasModel }) {
   });
 
   return (
-    <>
+    <Screen
+      title={t('title')}
+      onBack={go.back}
+      footer={
+        <PillButton
+          label={t('save')}
+          busy={form.formState.isSubmitting}
+          onPress={save}
+        />
+      }
+    >
       <Notice message={t(hasModel ? 'withModel' : 'withoutModel')} />
-      <Panel>
-        <Stack gap="md">
-          <AppText>{t('about')}</AppText>
-          <FormField
-            multiline
-            form={form}
-            name="teaching"
-            label={t('field')}
-            hint={t('hint', { count: MAX_TEACHING })}
-            inputStyle={styles.input}
-          />
-          <PillButton
-            label={t('save')}
-            busy={form.formState.isSubmitting}
-            onPress={save}
-          />
-        </Stack>
-      </Panel>
-    </>
+      <AppText>{t('about')}</AppText>
+      <FormField
+        multiline
+        form={form}
+        name="teaching"
+        label={t('field')}
+        hint={t('hint', { count: MAX_TEACHING })}
+        inputStyle={styles.input}
+      />
+    </Screen>
   );
 }
 
 export default function TeachingScreen({ go }) {
   const { t } = useTranslation('teaching');
   const query = useTeachingQuery();
-  return (
+  return query.currentData ? (
+    <TeachingForm go={go} {...query.currentData} />
+  ) : (
     <Screen title={t('title')} onBack={go.back}>
-      <Loaded query={query}>{(data) => <TeachingForm {...data} />}</Loaded>
+      <Loaded query={query} />
     </Screen>
   );
 }
