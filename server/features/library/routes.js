@@ -74,7 +74,7 @@ export default async function libraryRoutes(app) {
     '/video-categories',
     { schema: { summary: 'The categories that hold a video' } },
     async () => ({
-      items: await categoriesOf(readyVideos(app.db)),
+      items: await categoriesOf(app.db, readyVideos(app.db)),
       next: null,
     }),
   );

@@ -35,7 +35,7 @@ function Stage({ space, children }) {
 /**
  * `stage` (the video) and `notices` above `tabs`, each `{ key, label, render, writes? }`; side by
  * side on a wide or turned screen, where the first tab moves under the stage if it fits. The stage
- * is never remounted. `aside(choose)` draws above every pane while the first tab is out of sight.
+ * is never remounted. `aside(choose, key)` draws above every pane while the first tab is out of sight.
  */
 export default function RoomLayout({
   stage,
@@ -101,7 +101,7 @@ export default function RoomLayout({
               </View>
             )}
           </View>
-          {showsAside && aside?.(choose)}
+          {showsAside && aside?.(choose, chosen.key)}
           <View key={chosen.key} style={styles.fill}>
             {chosen.render()}
           </View>

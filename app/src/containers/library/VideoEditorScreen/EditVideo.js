@@ -18,7 +18,9 @@ import useLeaveWhenSaved from '../../../hooks/useLeaveWhenSaved';
 import useSchemaForm from '../../../hooks/useSchemaForm';
 import VideoFields from '../VideoFields';
 
-export default function EditVideo({ video, go, disabled }) {
+import Frame from './Frame';
+
+export default function EditVideo({ video, go, isOnline }) {
   const { t } = useTranslation('libraryAdmin');
   const { id, title, category, minTier, status } = video;
   const form = useSchemaForm(videoSchema, { title, category, minTier });
@@ -50,7 +52,17 @@ export default function EditVideo({ video, go, disabled }) {
   }
 
   return (
-    <>
+    <Frame
+      {...{ go, isOnline }}
+      footer={
+        <PillButton
+          label={t('save')}
+          busy={isSubmitting}
+          disabled={!isOnline}
+          onPress={form.submit(save)}
+        />
+      }
+    >
       {status === 'failed' && <Notice tone="danger" message={t('failed')} />}
       <Panel>
         <OnEnter value={form.submit(save)}>
@@ -58,18 +70,12 @@ export default function EditVideo({ video, go, disabled }) {
         </OnEnter>
       </Panel>
       <PillButton
-        label={t('save')}
-        busy={isSubmitting}
-        disabled={disabled}
-        onPress={form.submit(save)}
-      />
-      <PillButton
         kind="quiet"
         icon="delete-outline"
         label={t('delete')}
-        disabled={disabled}
+        disabled={!isOnline}
         onPress={askToDelete}
       />
-    </>
+    </Frame>
   );
 }

@@ -1,11 +1,10 @@
 import { useTranslation } from 'react-i18next';
-import { ScrollView } from 'react-native';
 
 import { displayReference } from '../../../../../core/bible/passages';
 import AppText from '../../../components/AppText';
 import ListRow from '../../../components/ListRow';
+import PagedList from '../../../components/PagedList';
 import { formatDuration } from '../../../utils/format';
-import { SCROLLING } from '../../classroom/scrolling';
 
 import useStyles from './styles';
 
@@ -66,10 +65,9 @@ export default function Chapters({
       onPress: () => onChoose(chapter),
     };
     return chapter.kind === 'question' ? (
-      <QuestionRow key={chapter.id} question={chapter} {...shared} />
+      <QuestionRow question={chapter} {...shared} />
     ) : (
       <ListRow
-        key={chapter.id}
         icon="book-open-page-variant-outline"
         title={title}
         {...shared}
@@ -78,10 +76,17 @@ export default function Chapters({
   }
 
   return (
-    <ScrollView {...SCROLLING}>
-      {chapters.map(row)}
-      <Gaps isEmpty={chapters.length === 0} isPrivate={isPrivate} />
-      {handout}
-    </ScrollView>
+    <PagedList
+      items={chapters}
+      extraData={current}
+      renderItem={({ item }) => row(item)}
+      contentContainerStyle={styles.chapters}
+      ListFooterComponent={
+        <>
+          <Gaps isEmpty={chapters.length === 0} isPrivate={isPrivate} />
+          {handout}
+        </>
+      }
+    />
   );
 }

@@ -111,8 +111,9 @@ export default function Watching({
           writes: key === 'notes',
           label: t(`tab.${key}`),
         }))}
-      aside={(choose) =>
-        passage && (
+      aside={(choose, tab) =>
+        passage &&
+        tab !== 'chapters' && (
           <Spotlight
             icon="book-open-page-variant-outline"
             label={displayReference(passage)}

@@ -7,6 +7,7 @@ export default makeStyles(({ colors, size, space }) => ({
     alignSelf: 'center',
     paddingBottom: space.lg,
   },
+  chapters: { paddingBottom: space.lg },
   section: { paddingHorizontal: space.md, paddingTop: space.lg },
   flush: { marginHorizontal: -space.md },
   current: { backgroundColor: colors.fill },
