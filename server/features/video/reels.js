@@ -27,7 +27,8 @@ export const MAX_VIDEO_SECONDS = 6 * 3600;
 /** What a reel is converted from sits in this folder inside its own. */
 export const SOURCE = 'source';
 
-const badFile = (problem) => badInput(`file ${problem}`, { field: 'file' });
+const badFile = (problem) =>
+  badInput(`That file ${problem}`, { field: 'file' });
 
 export const stillPath = (app, { folder, id }) =>
   mediaPath(app, folder, `${id}.jpg`);
@@ -126,10 +127,12 @@ async function saveUpload(app, file, path) {
     if (error instanceof HttpError) {
       throw error;
     }
-    throw isDiskError(error) ? diskFull() : badFile('did not arrive whole');
+    throw isDiskError(error)
+      ? diskFull()
+      : badFile('did not arrive whole. Try again.');
   });
   if (file.truncated) {
-    throw tooLarge(`file must be at most ${app.settings.maxVideoMb} MB`, {
+    throw tooLarge(`That file must be at most ${app.settings.maxVideoMb} MB.`, {
       field: 'file',
     });
   }
@@ -149,7 +152,7 @@ export async function receiveVideo(app, file) {
       );
     }
     if (facts.seconds > MAX_VIDEO_SECONDS) {
-      throw badFile(`must be at most ${MAX_VIDEO_SECONDS / 3600} hours long`);
+      throw badFile(`must be at most ${MAX_VIDEO_SECONDS / 3600} hours long.`);
     }
     await fs.rename(
       path,
@@ -170,7 +173,9 @@ export async function videoPart(request) {
   const part =
     request.isMultipart() && (await request.file({ limits }).catch(() => null));
   if (part?.fieldname !== 'file') {
-    throw badFile('is required, as a multipart upload');
+    throw badInput('file is required, as a multipart upload', {
+      field: 'file',
+    });
   }
   return part;
 }

@@ -212,6 +212,7 @@ export default {
       fromPassages: 'Add the class’s passages',
       add: 'Add to the run',
       next: 'Next: {{title}}',
+      finished: 'End of the run',
       show: 'Show {{title}}',
       menu: 'Options for {{title}}',
       now: 'Now',

@@ -78,6 +78,21 @@ function Step({ run, index, onEditPoll }) {
   );
 }
 
+/** It stays at the end of the run, so that a second press does not land on a step that moved up. */
+function NextButton({ run }) {
+  const { t } = useTranslation('console');
+  const next = run.steps[run.position + 1];
+  const title = next && (next.poll ? t('room:poll.label') : titleOf(next));
+  return (
+    <PillButton
+      icon="skip-next"
+      label={next ? t('run.next', { title }) : t('run.finished')}
+      disabled={!next}
+      onPress={() => run.take(next)}
+    />
+  );
+}
+
 function EmptyRun({ run }) {
   const { t } = useTranslation('console');
   const { event, role } = useThisClass();
@@ -109,7 +124,6 @@ export default memo(function RunPanel({ stored, polls }) {
   const openPoll = useSendOnce('openPoll');
   const [editing, edit] = useState(null);
   const isHost = role === 'host';
-  const next = run.steps[run.position + 1];
   const isEditable = (step) =>
     step.poll && !polls.some(({ id }) => id === step.id);
   const pollWays = editing?.id
@@ -143,15 +157,7 @@ export default memo(function RunPanel({ stored, polls }) {
           )
         }
       >
-        {isOpen && next && (
-          <PillButton
-            icon="skip-next"
-            label={t('run.next', {
-              title: next.poll ? t('room:poll.label') : titleOf(next),
-            })}
-            onPress={() => run.take(next)}
-          />
-        )}
+        {isOpen && run.steps.length > 0 && <NextButton run={run} />}
         <Panel flush>
           {run.steps.map((step, index) => (
             <Step

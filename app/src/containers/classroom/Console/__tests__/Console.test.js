@@ -29,6 +29,10 @@ test('Next follows a step that the other console took', async () => {
   await screen.findByText('Next: Psalm 23');
   await press('Next: Psalm 23');
   expect(sent('POST /events/c1/room/run/s2')).toHaveLength(1);
+  await arrive(run('s2'));
+  expect(
+    await screen.findByRole('button', { name: 'End of the run' }),
+  ).toBeDisabled();
 });
 
 test('quick edits to the run build on each other, and a passage that does not exist is named', async () => {
