@@ -37,6 +37,13 @@ async function tabStops(page, selector, count) {
   return [...stops];
 }
 
+/** Runs in the page. A list draws the rows that come next in the frame after it scrolls. */
+async function nameOnceDrawn() {
+  await new Promise(requestAnimationFrame);
+  await new Promise(requestAnimationFrame);
+  return document.activeElement.ariaLabel;
+}
+
 test('the shared blocks work by keyboard alone', async (t) => {
   const product = await startProduct(t);
   const page = await openApp(t, product, {
@@ -117,5 +124,26 @@ test('the shared blocks work by keyboard alone', async (t) => {
     await pressOn(page.getByRole('radio').first(), 'ArrowRight');
     await expectFocused(page.getByRole('radio').nth(1));
     assert.ok(await page.getByRole('radio').nth(1).isChecked());
+  });
+
+  await t.test('Tab follows a long list in order, both ways', async () => {
+    await page.goto('admin/memberships');
+    await pressOn(named(page, 'button', /United States/), 'Enter');
+    await named(page, 'button', /^Afghanistan/).focus();
+    const walk = async (key) => {
+      const names = [];
+      for (let press = 0; press < 30; press += 1) {
+        await keyboard.press(key);
+        names.push(await page.evaluate(nameOnceDrawn));
+      }
+      return names;
+    };
+    const down = await walk('Tab');
+    assert.deepEqual(down, down.toSorted(new Intl.Collator('en').compare));
+    assert.equal(new Set(down).size, 30);
+    assert.deepEqual(await walk('Shift+Tab'), [
+      ...down.toReversed().slice(1),
+      'Afghanistan +93',
+    ]);
   });
 });

@@ -9,6 +9,7 @@ import ErrorState from '../ErrorState';
 import RetryStrip from '../RetryStrip';
 import Skeleton from '../Skeleton';
 
+import cellProps from './cells';
 import useStyles from './styles';
 
 const byId = (item) => item.id;
@@ -25,6 +26,8 @@ export default function PagedList({
   empty,
   offline,
   grid,
+  keyExtractor = byId,
+  renderItem,
   ...rest
 }) {
   const { t } = useTranslation();
@@ -61,7 +64,8 @@ export default function PagedList({
         key={columns}
         numColumns={columns}
         data={rows}
-        keyExtractor={byId}
+        keyExtractor={keyExtractor}
+        {...cellProps({ renderItem, keyExtractor })}
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode={Platform.OS === 'web' ? 'none' : 'on-drag'}
         {...KEYBOARD_SCROLLS}
