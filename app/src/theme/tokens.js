@@ -23,6 +23,7 @@ const maxScale = {
   display: 1.3,
   title: 1.5,
   bar: 1.25,
+  underBar: 1.5,
 };
 
 const large = (variant, fontFamily, [size, lineHeight]) => ({
@@ -38,6 +39,7 @@ export default {
     ...large('display', font.light, [32, 38]),
     ...large('title', font.light, [24, 30]),
     ...large('bar', font.regular, [20, 26]),
+    ...large('underBar', font.regular, [12, 16]),
     heading: face(font.bold, 18, 24),
     reading: face(font.regular, 18, 28),
     body: face(font.regular, 16, 24),

@@ -1,6 +1,6 @@
 import { View } from 'react-native';
 
-import { useTheme } from '../../theme';
+import { useLayout, useTheme } from '../../theme';
 import useAnnouncement from '../../utils/useAnnouncement';
 import AppText from '../AppText';
 import Glyph from '../Glyph';
@@ -10,9 +10,9 @@ import useStyles from './styles';
 
 const TONES = {
   info: { ink: 'onPale', glyph: 'information-outline' },
-  warning: { ink: 'onSun', glyph: 'alert-outline' },
+  warning: { ink: 'onWarning', glyph: 'alert-outline' },
   danger: { ink: 'danger', glyph: 'alert-circle-outline' },
-  quiet: { ink: 'onInverse', glyph: 'information-outline' },
+  quiet: { ink: 'onQuiet', glyph: 'information-outline' },
 };
 
 /** A sentence on a tinted ground, with `children` under it. A `strip` runs from edge to edge. */
@@ -27,6 +27,8 @@ export default function Notice({
 }) {
   const styles = useStyles();
   const { colors } = useTheme();
+  // The icon does not grow with the text, so it is moved to the middle of the first line.
+  const marginTop = (useLayout().fontScale - 1) * 10;
   const { ink, glyph } = TONES[tone];
   useAnnouncement(tone === 'danger' && message);
   const Box = rest.onPress ? Tappable : View;
@@ -43,7 +45,7 @@ export default function Notice({
       ]}
       {...rest}
     >
-      <Glyph name={icon ?? glyph} size={20} color={ink} />
+      <Glyph name={icon ?? glyph} size={20} color={ink} style={{ marginTop }} />
       <View style={styles.words}>
         <AppText variant="small" color={ink}>
           {message}

@@ -15,7 +15,7 @@ export default makeStyles(({ colors, radius, space }) => ({
   },
   words: { flexShrink: 1, gap: space.sm },
   info: { backgroundColor: colors.pale },
-  warning: { backgroundColor: colors.sun },
+  warning: { backgroundColor: colors.warning },
   danger: { backgroundColor: colors.dangerWash },
-  quiet: { backgroundColor: colors.inverse },
+  quiet: { backgroundColor: colors.quiet },
 }));

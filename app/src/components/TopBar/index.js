@@ -58,7 +58,7 @@ export default function TopBar({
             ) : null}
             {subtitle ? (
               <AppText
-                variant={title ? 'caption' : 'small'}
+                variant={title ? 'underBar' : 'small'}
                 color="muted"
                 numberOfLines={1}
               >

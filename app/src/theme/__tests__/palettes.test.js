@@ -30,6 +30,8 @@ const TEXT_PAIRS = [
     'Danger',
     'Done',
     'Sun',
+    'Warning',
+    'Quiet',
     'Inverse',
   ].map((fill) => [`on${fill}`, fill.toLowerCase()]),
   ...['violet', 'peach', 'coral', 'plum', 'silver'].map((fill) => [
