@@ -14,20 +14,30 @@ import useStyles from './styles';
 
 /** How near the limit the count of characters appears. */
 const COUNT_WITHIN = 50;
-const WEB_LINE_LENGTH = 26;
+/** A character's usual width, with an allowance for the words that wrap early. */
+const CHARACTER_WIDTH = 8;
 const WEB_MOST_LINES = 4;
 
-/** A phone's field grows by itself; a browser's has to be told. */
-const webRows = (text, fontScale) =>
-  Platform.OS === 'web'
-    ? {
-        rows: Math.min(
-          WEB_MOST_LINES,
-          text.split('\n').length +
-            Math.floor((text.length * fontScale) / WEB_LINE_LENGTH),
-        ),
-      }
-    : {};
+/** A phone's field grows by itself; a browser's has to be told how many rows `text` takes. */
+function useWebRows(text) {
+  const { space } = useTheme();
+  const { fontScale } = useLayout();
+  const [width, setWidth] = useState(Infinity);
+  if (Platform.OS !== 'web') {
+    return {};
+  }
+  const perRow = Math.max(
+    1,
+    (width - 2 * space.md) / (CHARACTER_WIDTH * fontScale),
+  );
+  const rows = text
+    .split('\n')
+    .reduce((sum, line) => sum + 1 + Math.floor(line.length / perRow), 0);
+  return {
+    rows: Math.min(WEB_MOST_LINES, rows),
+    onLayout: ({ nativeEvent }) => setWidth(nativeEvent.layout.width),
+  };
+}
 
 /**
  * The box for a comment, a message or a question. It empties as `onSend(text)` is called, and if
@@ -50,10 +60,11 @@ export default function Composer({
   const { t } = useTranslation('rooms');
   const styles = useStyles();
   const { colors, isDark } = useTheme();
-  const { isCramped, fontScale } = useLayout();
+  const { isCramped } = useLayout();
   const [text, setText] = useState(draft);
   const [error, setError] = useState(null);
   const [focused, setFocused] = useState(false);
+  const webRows = useWebRows(text || label);
   const report = useLatest(onDraft);
   useEffect(() => {
     report.current?.(text);
@@ -121,7 +132,7 @@ export default function Composer({
           multiline
           readOnly={readOnly}
           autoFocus={autoFocus}
-          {...webRows(text || label, fontScale)}
+          {...webRows}
           value={text}
           onChangeText={(typed) => {
             setText(typed);
