@@ -173,7 +173,7 @@ export default {
       'This was full and your membership no longer covered it, so your seat was offered to others.',
     gone: {
       title: 'No longer here',
-      message: 'This event has been taken off the calendar.',
+      message: 'It has been taken off the calendar.',
       action: 'See other events',
     },
   },

@@ -5,6 +5,10 @@ export default {
       title: 'No doors to keep',
       message: 'In-person events that you host or help with will be here.',
     },
+    notYours: {
+      title: 'Not your door',
+      message: 'Staff, and the helpers they name, check this event’s tickets.',
+    },
     choose: 'Which door are you at?',
     checking: 'Checking…',
     ready: 'Scan a ticket’s QR code, or type its code.',
@@ -134,6 +138,7 @@ export default {
       none: 'Nobody yet. Search for a member below.',
       add: 'Add a helper',
       search: 'Search members by name or phone',
+      searchHint: 'Name or phone',
       noMatch: 'No member matches that.',
       addOne: 'Make {{name}} a helper',
       removeOne: 'Remove {{name}} as a helper',

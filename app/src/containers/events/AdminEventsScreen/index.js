@@ -1,12 +1,15 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useSelector } from 'react-redux';
 
 import EmptyState from '../../../components/EmptyState';
+import OfflineBanner from '../../../components/OfflineBanner';
 import { showActions } from '../../../components/Overlays/requests';
 import PagedList from '../../../components/PagedList';
 import PillButton from '../../../components/PillButton';
 import Screen from '../../../components/Screen';
 import Segments from '../../../components/Segments';
+import { selectIsOnline } from '../../../selectors/environment';
 import EventCard from '../EventCard';
 import { whenOf } from '../describe';
 import useEventList from '../useEventList';
@@ -15,6 +18,7 @@ import useStaffActions from '../useStaffActions';
 
 export default function AdminEventsScreen({ go }) {
   const { t } = useTranslation('eventsAdmin');
+  const isOnline = useSelector(selectIsOnline);
   const [when, setWhen] = useState('upcoming');
   const query = useEventList({ when });
   const viewOf = useEventView();
@@ -34,16 +38,19 @@ export default function AdminEventsScreen({ go }) {
       scroll={false}
       width="wide"
       banner={
-        <Segments
-          tabs
-          label={t('events:views.label')}
-          options={['upcoming', 'past'].map((value) => ({
-            value,
-            label: t(`events:views.${value}`),
-          }))}
-          value={when}
-          onChange={setWhen}
-        />
+        <>
+          <OfflineBanner visible={!isOnline} />
+          <Segments
+            tabs
+            label={t('events:views.label')}
+            options={['upcoming', 'past'].map((value) => ({
+              value,
+              label: t(`events:views.${value}`),
+            }))}
+            value={when}
+            onChange={setWhen}
+          />
+        </>
       }
       footer={
         <PillButton icon="plus" label={t('create')} onPress={go.eventEditor} />
@@ -52,6 +59,7 @@ export default function AdminEventsScreen({ go }) {
       <PagedList
         key={when}
         query={query}
+        offline={!isOnline}
         grid
         renderItem={({ item }) => (
           <EventCard

@@ -7,7 +7,6 @@ import {
   useEnrolMutation,
   useLeaveCourseMutation,
 } from '../../../api/endpoints/events';
-import Loaded from '../../../components/Loaded';
 import { confirm, toast } from '../../../components/Overlays/requests';
 import Panel from '../../../components/Panel';
 import PillButton from '../../../components/PillButton';
@@ -15,6 +14,7 @@ import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
 import useRefetchOnReturn from '../../../hooks/useRefetchOnReturn';
 import { selectIsOnline } from '../../../selectors/environment';
+import Absent, { isDeleted } from '../Absent';
 import ConnectionStrip from '../ConnectionStrip';
 import attempt from '../attempt';
 import { offerReminders } from '../deviceActions';
@@ -35,12 +35,8 @@ export default function CourseScreen({ id, go }) {
   // Opening a replay from here adds to the progress.
   useRefetchOnReturn(query);
 
-  if (!course) {
-    return (
-      <Screen title={t('title')} onBack={go.back}>
-        <Loaded query={query} />
-      </Screen>
-    );
+  if (!course || isDeleted(query)) {
+    return <Absent title={t('title')} query={query} go={go} />;
   }
 
   const views = course.classes.map(viewOf);

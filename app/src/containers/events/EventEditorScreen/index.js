@@ -1,8 +1,7 @@
 import { useTranslation } from 'react-i18next';
 
 import { useStoredEventQuery } from '../../../api/endpoints/events';
-import Loaded from '../../../components/Loaded';
-import Screen from '../../../components/Screen';
+import Absent from '../Absent';
 
 import Editor from './Editor';
 
@@ -15,8 +14,6 @@ export default function EventEditorScreen({ id, go }) {
   return !id || (query.currentData && !query.isFetching) ? (
     <Editor key={id} event={query.currentData} go={go} />
   ) : (
-    <Screen title={t('edit')} onBack={go.back}>
-      <Loaded query={query}>{() => null}</Loaded>
-    </Screen>
+    <Absent title={t('edit')} query={query} go={go} />
   );
 }

@@ -44,6 +44,7 @@ function Field({ name, ...rest }) {
 }
 
 export function What({ form }) {
+  const styles = useStyles();
   const { t } = useTranslation('eventsAdmin');
   const [type, minTier] = useWatch({
     control: form.control,
@@ -60,7 +61,13 @@ export function What({ form }) {
 
   return (
     <Group name="what">
-      <Stack row wrap gap="xs" role="group" aria-label={t('fields.type')}>
+      <Stack
+        row
+        wrap
+        role="group"
+        aria-label={t('fields.type')}
+        style={styles.chips}
+      >
         {EVENT_TYPES.map((each) => (
           <Chip
             key={each}

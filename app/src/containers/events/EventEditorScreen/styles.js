@@ -1,5 +1,6 @@
 import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ space }) => ({
+  chips: { rowGap: 0 },
   flushRow: { marginHorizontal: -space.md },
 }));

@@ -2,10 +2,9 @@ import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
 
 import { useGetEventQuery } from '../../../api/endpoints/events';
-import EmptyState from '../../../components/EmptyState';
-import Loaded from '../../../components/Loaded';
 import Screen from '../../../components/Screen';
 import { selectKnownEvent } from '../../../selectors/events';
+import Absent, { isDeleted } from '../Absent';
 import ConnectionStrip from '../ConnectionStrip';
 import useEventActions from '../useEventActions';
 import useEventView from '../useEventView';
@@ -15,21 +14,6 @@ import ActionRows from './ActionRows';
 import MainAction, { mainActionOf } from './MainAction';
 import Study from './Study';
 import Summary from './Summary';
-
-function Absent({ query, go }) {
-  const { t } = useTranslation('event');
-  if (query.error?.status === 404) {
-    return (
-      <EmptyState
-        drawing="events"
-        title={t('gone.title')}
-        message={t('gone.message')}
-        action={{ label: t('gone.action'), onPress: go.events }}
-      />
-    );
-  }
-  return <Loaded query={query} />;
-}
 
 function courseContext({ role, registration }, { register }) {
   if (role === 'host') {
@@ -47,12 +31,8 @@ export default function EventScreen({ id, go }) {
   const staffActionsFor = useStaffActions(go, go.back);
   const event = query.currentData ?? known;
 
-  if (!event || query.error?.status === 404) {
-    return (
-      <Screen title={t('title')} onBack={go.back}>
-        <Absent query={query} go={go} />
-      </Screen>
-    );
+  if (!event || isDeleted(query)) {
+    return <Absent title={t('title')} query={query} go={go} />;
   }
 
   const view = viewOf(event);

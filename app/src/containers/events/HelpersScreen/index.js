@@ -19,6 +19,7 @@ import Portrait from '../../../components/Portrait';
 import Screen from '../../../components/Screen';
 import SearchField from '../../../components/SearchField';
 import Section from '../../../components/Section';
+import Absent, { isDeleted } from '../Absent';
 
 function People({ people, empty, icon, labelKey, onPress }) {
   const { t } = useTranslation('eventsAdmin');
@@ -65,28 +66,28 @@ export default function HelpersScreen({ id, go }) {
   };
   const couldHelp = (person) =>
     person.role !== 'admin' &&
-    !helpers.data?.items.some((helper) => helper.id === person.id);
+    !helpers.data.items.some((helper) => helper.id === person.id);
 
+  if (!helpers.data || isDeleted(helpers)) {
+    return <Absent title={t('helpers.title')} query={helpers} go={go} />;
+  }
   return (
     <Screen title={t('helpers.title')} subtitle={event?.title} onBack={go.back}>
       <AppText>{t('helpers.about')}</AppText>
       <Section title={t('helpers.current')}>
-        <Loaded query={helpers}>
-          {({ items }) => (
-            <People
-              people={items}
-              empty={t('helpers.none')}
-              icon="close"
-              labelKey="helpers.removeOne"
-              onPress={send(remove)}
-            />
-          )}
-        </Loaded>
+        <People
+          people={helpers.data.items}
+          empty={t('helpers.none')}
+          icon="close"
+          labelKey="helpers.removeOne"
+          onPress={send(remove)}
+        />
       </Section>
       <Section title={t('helpers.add')}>
         <SearchField
           ref={search}
           label={t('helpers.search')}
+          placeholder={t('helpers.searchHint')}
           onSearch={(typed) => setQ(typed.trim())}
         />
         {q ? (

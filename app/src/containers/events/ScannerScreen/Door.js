@@ -5,6 +5,7 @@ import { useSelector } from 'react-redux';
 
 import { useGetEventQuery } from '../../../api/endpoints/events';
 import AppText from '../../../components/AppText';
+import EmptyState from '../../../components/EmptyState';
 import Notice from '../../../components/Notice';
 import OfflineBanner from '../../../components/OfflineBanner';
 import Panel from '../../../components/Panel';
@@ -13,6 +14,7 @@ import Screen from '../../../components/Screen';
 import TextField from '../../../components/TextField';
 import { selectIsOnline } from '../../../selectors/environment';
 import describeError from '../../../utils/describeError';
+import Absent, { isDeleted } from '../Absent';
 import ScanResult from '../ScanResult';
 
 import Viewfinder from './Viewfinder';
@@ -24,7 +26,8 @@ const LONGEST_BY_HAND = 12;
 export default function Door({ eventId, go }) {
   const { t } = useTranslation('scanner');
   const isOnline = useSelector(selectIsOnline);
-  const { data: event } = useGetEventQuery(eventId);
+  const query = useGetEventQuery(eventId);
+  const event = query.currentData;
   const { scan, error, ticketCode, isLoading, check, see } =
     useScanner(eventId);
   const [typed, setTyped] = useState('');
@@ -41,6 +44,20 @@ export default function Door({ eventId, go }) {
     }
   }
 
+  if (isDeleted(query)) {
+    return <Absent title={t('title')} query={query} go={go} />;
+  }
+  if (event?.role === 'member' && !query.isFetching) {
+    return (
+      <Screen title={t('title')} subtitle={event.title} onBack={go.back}>
+        <EmptyState
+          drawing="lock"
+          title={t('notYours.title')}
+          message={t('notYours.message')}
+        />
+      </Screen>
+    );
+  }
   return (
     <Screen
       title={t('title')}

@@ -4,6 +4,7 @@ import { useSelector } from 'react-redux';
 import { holdsSeat } from '../../../../../core/events/rules';
 import { useAgendaQuery } from '../../../api/endpoints/events';
 import EmptyState from '../../../components/EmptyState';
+import ErrorState from '../../../components/ErrorState';
 import PillButton from '../../../components/PillButton';
 import Screen from '../../../components/Screen';
 import Skeleton from '../../../components/Skeleton';
@@ -18,7 +19,7 @@ const WATCH = { pollingInterval: 15_000, skipPollingIfUnfocused: true };
 
 export default function TicketScreen({ eventId, go }) {
   const { t } = useTranslation('tickets');
-  const { isFetching } = useAgendaQuery(undefined, WATCH);
+  const { isFetching, error, refetch } = useAgendaQuery(undefined, WATCH);
   const member = useSelector(selectMember);
   const viewOf = useEventView();
   const event = useSelector(selectMyEvents).find(({ id }) => id === eventId);
@@ -34,6 +35,8 @@ export default function TicketScreen({ eventId, go }) {
     content = <Ticket view={viewOf(event)} member={member} />;
   } else if (isFetching) {
     content = <Skeleton lines={6} />;
+  } else if (error) {
+    content = <ErrorState error={error} onRetry={refetch} />;
   }
 
   return (

@@ -100,3 +100,20 @@ test.each([
   expect(await screen.findByText('Invalid ticket')).toBeOnTheScreen();
   expect(field).toHaveDisplayValue(left);
 });
+
+test('a ticket that would not load is not said to be missing', async () => {
+  await openTicket();
+  expect(
+    await screen.findByRole('button', { name: 'Try again' }),
+  ).toBeOnTheScreen();
+  expect(screen.queryByText('No ticket')).toBeNull();
+});
+
+test('a member who is no helper is not offered the door', async () => {
+  await renderScreen(ScannerScreen, {
+    props,
+    server: { 'GET /events/event-1': supper },
+  });
+  expect(await screen.findByText('Not your door')).toBeOnTheScreen();
+  expect(screen.queryByLabelText('Ticket code')).toBeNull();
+});
