@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform } from 'react-native';
+import { Platform, ScrollView, View } from 'react-native';
 
 import { useMarkAllSeenMutation } from '../../../api/endpoints/comments';
 import EmptyState from '../../../components/EmptyState';
@@ -14,6 +14,7 @@ import { useLayout } from '../../../theme';
 import AnswerSheet from '../AnswerSheet';
 
 import InboxItem from './InboxItem';
+import useStyles from './styles';
 import useFocusHandover from './useFocusHandover';
 import useInboxActions from './useInboxActions';
 import useWaiting from './useWaiting';
@@ -24,6 +25,7 @@ const DRAW_DISTANCE = Platform.OS === 'web' ? 1e6 : undefined;
 /** What waits for staff. */
 export default function Inbox({ go }) {
   const { t } = useTranslation('inbox');
+  const styles = useStyles();
   const { isCramped } = useLayout();
   const [view, setView] = useState('comments');
   const [answering, setAnswering] = useState(null);
@@ -64,16 +66,25 @@ export default function Inbox({ go }) {
         },
       ]}
       banner={
-        <Segments
-          tabs
-          label={t('title')}
-          options={tabs}
-          value={view}
-          onChange={(chosen) => {
-            focus.settle();
-            setView(chosen);
-          }}
-        />
+        <View>
+          <ScrollView
+            horizontal
+            showsHorizontalScrollIndicator={false}
+            contentContainerStyle={styles.tabs}
+          >
+            <Segments
+              style={styles.tabs}
+              tabs
+              label={t('title')}
+              options={tabs}
+              value={view}
+              onChange={(chosen) => {
+                focus.settle();
+                setView(chosen);
+              }}
+            />
+          </ScrollView>
+        </View>
       }
     >
       <RetryStrip

@@ -1,6 +1,7 @@
 import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ colors, space }) => ({
+  tabs: { flexGrow: 1, flexWrap: 'nowrap' },
   place: {
     alignItems: 'center',
     marginBottom: space.xs,

@@ -6,6 +6,7 @@ import { displayReference } from '../../../../../core/bible/passages';
 import { milestoneVerse } from '../../../../../core/streak/milestones';
 import { useConfigQuery } from '../../../api/endpoints/account';
 import AppText from '../../../components/AppText';
+import GlyphButton from '../../../components/GlyphButton';
 import Layer from '../../../components/Layer';
 import Overlays from '../../../components/Overlays';
 import PillButton from '../../../components/PillButton';
@@ -13,10 +14,14 @@ import Presence from '../../../components/Presence';
 import Stack from '../../../components/Stack';
 import Sunrise from '../../../components/Sunrise';
 import useVerses from '../../../hooks/useVerses';
+import { useLayout } from '../../../theme';
 import ShareSheet from '../../devotions/ShareSheet';
 import { growthAt } from '../growth';
 
 import useStyles from './styles';
+
+/** In a window lower than this, the verse needs the room of the picture and a button. */
+const LOW_WINDOW = 700;
 
 export const milestoneName = (t, days) =>
   days % 365
@@ -27,6 +32,9 @@ export const milestoneName = (t, days) =>
 export default function Milestone({ days, onClose }) {
   const { t } = useTranslation('streak');
   const styles = useStyles();
+  const { height, isCramped } = useLayout();
+  const isTight = isCramped || height < LOW_WINDOW;
+  const Share = isTight ? GlyphButton : PillButton;
   const [isSharing, setSharing] = useState(false);
   const { data: config } = useConfigQuery();
   const { verses } = useVerses(milestoneVerse(days));
@@ -47,7 +55,11 @@ export default function Milestone({ days, onClose }) {
           >
             {name}
           </AppText>
-          <Sunrise sky={false} growth={growthAt(days)} height={160} />
+          <Sunrise
+            sky={false}
+            growth={growthAt(days)}
+            height={isTight ? 104 : 160}
+          />
         </View>
         <Stack gap="sm" style={styles.verse}>
           <AppText variant="reading" italic center color="heading">
@@ -58,13 +70,18 @@ export default function Milestone({ days, onClose }) {
           </AppText>
         </Stack>
       </ScrollView>
-      <Stack gap="xs" style={styles.choices}>
-        <PillButton
+      <Stack row={isTight} gap="xs" style={styles.choices}>
+        <Share
           icon="share-variant"
           label={t('milestone.share')}
           onPress={() => setSharing(true)}
         />
-        <PillButton kind="quiet" label={t('continue')} onPress={onClose} />
+        <PillButton
+          kind={isTight ? 'primary' : 'quiet'}
+          style={isTight && styles.onward}
+          label={t('continue')}
+          onPress={onClose}
+        />
       </Stack>
       <Presence>
         {isSharing && (
