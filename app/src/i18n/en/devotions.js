@@ -9,7 +9,7 @@ export default {
       samples:
         'The sample devotions end here, and reading this one again still counts. Staff publish new ones from Admin.',
       offline:
-        'Today’s devotion will arrive when you reconnect. Reading this one counts for today.',
+        'Connect to look for today’s devotion. Reading this one counts for today.',
       staff: 'Today has no devotion, so members see this one. Tap to write it.',
     },
     ending: {

@@ -70,7 +70,11 @@ export default function Milestone({ days, onClose }) {
           </AppText>
         </Stack>
       </ScrollView>
-      <Stack row={isTight} gap="xs" style={styles.choices}>
+      <Stack
+        row={isTight}
+        gap="xs"
+        style={[styles.choices, isTight && styles.ruled]}
+      >
         <Share
           icon="share-variant"
           label={t('milestone.share')}

@@ -143,7 +143,7 @@ test('offline past the days held, it does not claim that nothing was published',
   expect(screen.queryByText(/counts for today/)).toBeNull();
   setClock('2027-05-02T08:00:00');
   await act(async () => store.dispatch(clockRead()));
-  expect(screen.getByText(/will arrive when you reconnect/)).toBeVisible();
+  expect(screen.getByText(/Connect to look for today’s/)).toBeVisible();
 });
 
 test('silver journals straight from Today, where the free tier sees no lock', async () => {
