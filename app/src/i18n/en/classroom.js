@@ -60,6 +60,7 @@ export default {
       no_seat: 'Save your seat',
       event_full: 'No seats left',
       event_cancelled: 'Cancelled',
+      not_yours: 'For staff',
       other: 'This room is closed',
     },
     lobby: {

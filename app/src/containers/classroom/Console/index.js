@@ -184,7 +184,11 @@ export default function Console({ id, go }) {
   return (
     <RoomGate
       {...{ id, go, visit }}
-      refusal={isOutsider ? { message: t('notYours') } : room.refusal}
+      refusal={
+        isOutsider
+          ? { code: 'not_yours', message: t('notYours') }
+          : room.refusal
+      }
     >
       {() => <Desk room={room} />}
     </RoomGate>

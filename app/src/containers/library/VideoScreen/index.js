@@ -72,7 +72,7 @@ export default function VideoScreen({ id, go }) {
     <Screen
       title={t('video')}
       onBack={go.back}
-      padded={false}
+      padded={!query.currentData}
       actions={[
         isStaff && {
           icon: 'pencil-outline',

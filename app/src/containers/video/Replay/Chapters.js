@@ -40,7 +40,7 @@ export default function Chapters({
   current,
   isPrivate,
   handout,
-  onChoose,
+  pressOf,
 }) {
   const { t } = useTranslation('replay');
   const styles = useStyles();
@@ -62,7 +62,7 @@ export default function Chapters({
           {time}
         </AppText>
       ),
-      onPress: () => onChoose(chapter),
+      onPress: pressOf(chapter),
     };
     return chapter.kind === 'question' ? (
       <QuestionRow question={chapter} {...shared} />
@@ -78,7 +78,7 @@ export default function Chapters({
   return (
     <PagedList
       items={chapters}
-      extraData={current}
+      extraData={pressOf}
       renderItem={({ item }) => row(item)}
       contentContainerStyle={styles.chapters}
       ListFooterComponent={

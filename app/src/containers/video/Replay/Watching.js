@@ -38,7 +38,8 @@ export default function Watching({
     [...passages, ...chapters].map((entry) => entry.at),
   );
   const passage = passagesAt(passages, pictureAt).at(-1)?.reference;
-  const chapter = chapters.findLast((each) => hasReached(each.at, pictureAt));
+  const chapter =
+    pictureAt && chapters.findLast((each) => hasReached(each.at, pictureAt));
 
   const positionOf = useCallback(
     (instant) =>
@@ -60,6 +61,12 @@ export default function Watching({
     }
   }, [opensAt, playFrom, go]);
 
+  // With no video to move, a passage is opened to read.
+  const pressOf = ({ at: instant, reference }) =>
+    isOnline
+      ? () => playFrom(instant)
+      : reference && (() => openPassage(reference));
+
   const handout = event.handout ? (
     <Handout {...{ event, openPassage }} />
   ) : undefined;
@@ -69,14 +76,17 @@ export default function Watching({
       <Chapters
         {...{ chapters, isPrivate, handout }}
         current={chapter}
-        onChoose={(chosen) => playFrom(chosen.at)}
+        pressOf={pressOf}
       />
     ),
     chat: () => (
       <ChatReplay eventId={event.id} {...{ takes, momentNow, openPassage }} />
     ),
     notes: () => (
-      <NotesPane {...{ event, passage, momentNow }} onOpenMoment={playFrom} />
+      <NotesPane
+        {...{ event, passage, momentNow }}
+        onOpenMoment={isOnline ? playFrom : undefined}
+      />
     ),
   };
 

@@ -183,3 +183,11 @@ test('a cancelled class says so in place of a recap', async () => {
   });
   expect(await screen.findByText(/did not take place/)).toBeOnTheScreen();
 });
+
+test('offline, no chapter is marked as playing, and a passage opens to be read', async () => {
+  await show({ isOnline: false });
+  await screen.findByText('What is condemnation?');
+  expect(screen.queryByRole('button', { selected: true })).toBeNull();
+  await press('Romans 8:1, at 0:00');
+  expect(await screen.findByText(/now no condemnation/)).toBeOnTheScreen();
+});
