@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Platform, ScrollView, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 
 import { useMarkAllSeenMutation } from '../../../api/endpoints/comments';
 import EmptyState from '../../../components/EmptyState';
@@ -18,9 +18,6 @@ import useStyles from './styles';
 import useFocusHandover from './useFocusHandover';
 import useInboxActions from './useInboxActions';
 import useWaiting from './useWaiting';
-
-/** A browser draws every row: a reused one would keep its old place in the Tab order. */
-const DRAW_DISTANCE = Platform.OS === 'web' ? 1e6 : undefined;
 
 /** What waits for staff. */
 export default function Inbox({ go }) {
@@ -95,11 +92,8 @@ export default function Inbox({ go }) {
         key={view}
         query={query}
         items={items}
-        drawDistance={DRAW_DISTANCE}
         renderItem={({ item }) => (
           <InboxItem
-            // Or a button that has the focus could come to act on another item.
-            key={item.id}
             item={item}
             actions={actionsFor(item)}
             takesFocus={item === focus.heir}
