@@ -63,6 +63,10 @@ export default {
     title: 'Member',
     added: 'Added on {{date}}',
     streak: 'Reading streak',
+    gone: {
+      title: 'No longer here',
+      message: 'This account has been deleted.',
+    },
     grant: 'Grant a membership',
     renew: 'Renew or change',
     fromStore:

@@ -2,7 +2,8 @@ import { makeStyles } from '../../../theme';
 
 export default makeStyles(({ colors, size, space }) => ({
   nameplate: {
-    paddingHorizontal: space.md,
+    padding: space.md,
+    paddingTop: space.sm,
     paddingBottom: space.lg,
     backgroundColor: colors.header,
   },

@@ -12,6 +12,7 @@ import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
 import Stack from '../../../components/Stack';
+import useNeedsRetry from '../../../hooks/useNeedsRetry';
 import useOpenLink from '../../../hooks/useOpenLink';
 import { selectIsStaff } from '../../../selectors/account';
 import mailtoOf from '../../../utils/mailtoOf';
@@ -23,6 +24,7 @@ export default function Community({ go }) {
   const { t } = useTranslation('community');
   const isStaff = useSelector(selectIsStaff);
   const query = useCommunityQuery();
+  const needsRetry = useNeedsRetry(query);
   const { openPassage, passageSheet } = usePassageSheet(go);
   const open = useOpenLink();
 
@@ -39,7 +41,7 @@ export default function Community({ go }) {
       ]}
       banner={
         <RetryStrip
-          visible={query.isError && Boolean(query.data)}
+          visible={needsRetry && Boolean(query.data)}
           onRetry={query.refetch}
         />
       }

@@ -7,6 +7,7 @@ import {
   useSetRoleMutation,
 } from '../../../api/endpoints/members';
 import AppText from '../../../components/AppText';
+import EmptyState from '../../../components/EmptyState';
 import ListRow from '../../../components/ListRow';
 import Loaded from '../../../components/Loaded';
 import { confirm, toastError } from '../../../components/Overlays/requests';
@@ -44,6 +45,18 @@ export default function Member({ go, id }) {
   }
 
   const changed = () => isSelf && dispatch(refreshMember());
+
+  if (query.error?.status === 404) {
+    return (
+      <Screen title={t('title')} onBack={go.back}>
+        <EmptyState
+          drawing="community"
+          title={t('gone.title')}
+          message={t('gone.message')}
+        />
+      </Screen>
+    );
+  }
 
   return (
     <Screen title={t('title')} onBack={go.back}>
