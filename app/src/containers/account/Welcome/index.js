@@ -30,7 +30,7 @@ export default function Welcome({ next }) {
   const google = useGoogle((proof) => dispatch(signInWithGoogle(proof)));
   const lastWay = useSelector(selectLastSignInWay);
   const byPhone = config?.phoneSignIn ?? true;
-  const hint = lastWay ? `last.${lastWay}` : 'free';
+  const hint = lastWay ? t(`last.${lastWay}`) : t('free');
 
   // In large text it follows the ways in, which it would otherwise push off the screen.
   const promise = (
@@ -92,7 +92,7 @@ export default function Welcome({ next }) {
         {google && <GoogleButton {...google} />}
         {isCramped && promise}
         <AppText variant="small" color="muted" center>
-          {t(byPhone || google ? hint : 'noWay')}
+          {byPhone || google ? hint : t('noWay')}
         </AppText>
       </Stack>
     </Screen>
