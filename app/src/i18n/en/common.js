@@ -31,6 +31,7 @@ export default {
     retryStrip: 'Could not refresh. Tap to try again.',
     failed: {
       title: 'That did not load',
+      gone: 'No longer here',
       unreachable:
         'We could not reach the server. Check your connection and try again.',
       unexpected: 'Something went wrong on our side. Please try again.',
