@@ -5,7 +5,7 @@ import {
   parseIncompletePhoneNumber,
   parsePhoneNumberFromString,
 } from 'libphonenumber-js';
-import metadata from 'libphonenumber-js/min/metadata';
+import metadata from 'libphonenumber-js/metadata.min.json';
 
 export const formatPhone = (e164) =>
   parsePhoneNumberFromString(e164)?.formatInternational() ?? e164;

@@ -1,5 +1,5 @@
 // Every screen that reads or shows a phone number. As one download they keep libphonenumber out
-// of Expo's `__common` script, which holds whatever two downloads share and is loaded at launch.
+// of Expo's `__common` script, which holds whatever two downloads share and loads with the first.
 export { default as ChangePhone } from '../containers/account/ChangePhone';
 export { default as NameStep } from '../containers/account/NameStep';
 export { default as PhoneEntry } from '../containers/account/PhoneEntry';
