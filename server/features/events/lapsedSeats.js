@@ -21,6 +21,7 @@ const isEntitled =
         .whereRef(`${table}.${column}`, '=', 'registrations.userId');
     const enough = PRODUCTS.filter((product) => meetsTier(product, minTier));
     return eb.or([
+      eb.lit(minTier === 'bronze'),
       eb.exists(
         own('subscriptions')
           .where('product', 'in', enough)
@@ -33,17 +34,17 @@ const isEntitled =
   };
 
 /** A ticket is good at the door whatever the tier, so an event with a venue is left alone. */
-const isScarce = (event) =>
-  isFull(event) && !event.venue && event.minTier !== 'bronze';
+const isScarce = (event) => isFull(event) && !event.venue;
 
 /** Notes who has lapsed and who is back. Answers `{ event, released }`. */
 const reviewSeats = (app, eventId) =>
   app.db.transaction().execute(async (trx) => {
     const event = await lockEvent(trx, eventId);
-    if (!isScarce(event) || isOver(event, app.clock.now())) {
+    if (isOver(event, app.clock.now())) {
       return { released: [] };
     }
     const entitled = isEntitled(app, event);
+    const lapsed = (eb) => eb.not(entitled(eb));
     const unused = trx
       .updateTable('registrations')
       .where('eventId', '=', eventId)
@@ -54,10 +55,13 @@ const reviewSeats = (app, eventId) =>
       .where('lapsedAt', 'is not', null)
       .where(entitled)
       .execute();
+    if (!isScarce(event)) {
+      return { released: [] };
+    }
     await unused
       .set({ lapsedAt: app.clock.iso() })
       .where('lapsedAt', 'is', null)
-      .where((eb) => eb.not(entitled(eb)))
+      .where(lapsed)
       .execute();
     if (event.startsAt > app.clock.iso(DAY)) {
       return { released: [] };
@@ -66,6 +70,7 @@ const reviewSeats = (app, eventId) =>
     const released = await unused
       .set({ status: 'cancelled' })
       .where('lapsedAt', '<=', app.clock.iso(-DAY))
+      .where(lapsed)
       .returning('userId')
       .execute();
     await countSeats(trx, eventId, -released.length);
@@ -74,14 +79,29 @@ const reviewSeats = (app, eventId) =>
 
 /** In the last day before a full class, frees the seats of those who have lacked its tier for a day. */
 export async function releaseLapsedSeats(app) {
-  const full = await app.db
+  // A noted lapse is followed even once the class has room or has moved, so that a renewal always ends it.
+  const watched = await app.db
     .selectFrom('events')
     .select('id')
     .where('status', '=', 'scheduled')
-    .where('startsAt', '<=', app.clock.iso(WATCHED))
-    .whereRef('seatsTaken', '>=', 'capacity')
+    .where((eb) =>
+      eb.or([
+        eb.and([
+          eb('startsAt', '<=', app.clock.iso(WATCHED)),
+          eb('seatsTaken', '>=', eb.ref('capacity')),
+        ]),
+        eb.exists(
+          eb
+            .selectFrom('registrations')
+            .select('registrations.id')
+            .whereRef('registrations.eventId', '=', 'events.id')
+            .where('registrations.status', '=', 'registered')
+            .where('lapsedAt', 'is not', null),
+        ),
+      ]),
+    )
     .execute();
-  for (const { id } of full) {
+  for (const { id } of watched) {
     const { event, released } = await reviewSeats(app, id);
     if (released.length > 0) {
       announce(app, event, 'edited');

@@ -49,6 +49,19 @@ test('renewing in time keeps the seat, and a new lapse gets a new day’s grace'
   assert.deepEqual(await seatAfter(1, 20), KEPT);
 });
 
+test('a renewal counts though the class had room at the time', async (t) => {
+  const { server, path, member, seatAfter } = await setUp(t, { capacity: 2 });
+  const other = await server.member({ tier: 'silver' });
+  await other.ok.post(`${path}/registration`);
+  await seatAfter(25);
+  await other.ok.delete(`${path}/registration`);
+  await member.ok.post('/billing/purchase', { product: 'silver' });
+  await seatAfter(25);
+  await other.ok.post(`${path}/registration`);
+  await member.ok.post('/local/billing/expire');
+  assert.deepEqual(await seatAfter(1, 20), ['registered', false, 2]);
+});
+
 test('after a release, a member who renews can take a free seat again', async (t) => {
   const { member, path, seatAfter } = await setUp(t);
   await seatAfter(25, 25);
