@@ -1,10 +1,14 @@
 // With no push service, a text is the only word that reaches a member whose app is closed.
-import { randomUUID } from 'node:crypto';
+import { createHash } from 'node:crypto';
 
 import { DAY, MINUTE } from '../../../core/dates.js';
+import { upsertAll } from '../../db/upsert.js';
 
 const BATCH = 100;
 const RETRY_AFTER = 10 * MINUTE;
+
+/** A move waits for staff to finish correcting it. */
+const WAITS = { cancelled: 0, moved: 3 * MINUTE };
 
 const WORDINGS = {
   cancelled: ({ title }, when, more) =>
@@ -25,6 +29,12 @@ function wording(news, [first, ...later], timeZone) {
   // One character outside the GSM alphabet, such as this narrow space, halves what a text can hold.
   return WORDINGS[news](first, when.replace('\u202f', ' '), later.length > 0);
 }
+
+/** The same for any news of the same events, so that later word replaces what is still unsent. */
+const textId = (userId, events) =>
+  createHash('sha256')
+    .update([userId, ...events.map(({ id }) => id)].join())
+    .digest('hex');
 
 /** Queues one text for each registrant, however many of these events they were coming to. `news` is 'cancelled' or 'moved'. */
 export async function queueTexts(app, trx, { news, events }) {
@@ -48,17 +58,17 @@ export async function queueTexts(app, trx, { news, events }) {
     }
   }
   const rows = [...members.values()].map(({ id, timezone, theirs }) => ({
-    id: randomUUID(),
+    id: textId(id, theirs),
     userId: id,
     body: wording(news, theirs, timezone),
-    dueAt: app.clock.iso(),
+    dueAt: app.clock.iso(WAITS[news]),
     createdAt: app.clock.iso(),
   }));
   for (let start = 0; start < rows.length; start += BATCH) {
-    await trx
-      .insertInto('eventTexts')
-      .values(rows.slice(start, start + BATCH))
-      .execute();
+    await upsertAll(trx, 'eventTexts', {
+      key: ['id'],
+      rows: rows.slice(start, start + BATCH),
+    });
   }
 }
 
@@ -105,6 +115,11 @@ export async function sendDueTexts(app) {
       app.log.warn({ err: error }, 'A text about an event was not sent');
       return;
     }
-    await db.deleteFrom('eventTexts').where('id', '=', id).execute();
+    // Later word may have replaced it while it was on its way.
+    await db
+      .deleteFrom('eventTexts')
+      .where('id', '=', id)
+      .where('body', '=', body)
+      .execute();
   }
 }

@@ -31,7 +31,14 @@ async function setUp(t) {
   });
   await member.ok.post(`/courses/${course.id}/registration`);
   const staff = await server.staff();
-  return { gateway, server, member, staff, first: course.classes[0] };
+  const [first] = course.classes;
+  const edit = (fields, scope = 'one') =>
+    staff.ok.put(`/admin/events/${first.id}?scope=${scope}`, {
+      ...first,
+      version: undefined,
+      ...fields,
+    });
+  return { gateway, server, member, staff, first, edit };
 }
 
 test('a cancelled course sends each registrant one text, after the gateway recovers', async (t) => {
@@ -53,23 +60,17 @@ test('a cancelled course sends each registrant one text, after the gateway recov
 });
 
 test('each move is texted, in order even after a failure, and the seat remembers its first time', async (t) => {
-  const { gateway, server, member, staff, first } = await setUp(t);
-  const edit = (fields, scope = 'one') =>
-    staff.ok.put(`/admin/events/${first.id}?scope=${scope}`, {
-      ...first,
-      version: undefined,
-      ...fields,
-    });
+  const { gateway, server, member, first, edit } = await setUp(t);
   const movedFrom = async () =>
     (await member.ok.get(`/events/${first.id}`)).registration.movedFrom;
 
   await edit({ description: 'Bring a Bible.' });
   assert.equal(await movedFrom(), null);
   await edit(at(2), 'following');
-  await skip(server, 1);
+  await skip(server, 4);
   gateway.isDown = false;
   await edit({ ...at(3), venue: 'The hall' });
-  for (const minutes of [1, 11, 1]) {
+  for (const minutes of [4, 11, 1]) {
     await skip(server, minutes);
   }
   assert.deepEqual(
@@ -82,4 +83,43 @@ test('each move is texted, in order even after a failure, and the seat remembers
   assert.equal(await movedFrom(), first.startsAt);
   await edit(at(1));
   assert.equal(await movedFrom(), null);
+});
+
+test('a run of corrections is one text, and a cancellation replaces an unsent move', async (t) => {
+  const { gateway, server, staff, first, edit } = await setUp(t);
+  gateway.isDown = false;
+  for (const hour of [2, 3, 4]) {
+    await edit(at(hour));
+    await skip(server, 1);
+  }
+  await skip(server, 3);
+  await edit(at(5));
+  await staff.ok.post(`/admin/events/${first.id}/cancel`);
+  await skip(server, 0);
+  await skip(server, 11);
+  assert.deepEqual(
+    gateway.sent.map(({ text }) => text),
+    [
+      'Moved: Romans 8 is now on Tue, Jan 12, 10:00 PM, online.',
+      'Cancelled: Romans 8 on Tue, Jan 12, 11:00 PM.',
+    ],
+  );
+});
+
+test('a move made while the last is being sent is texted too', async (t) => {
+  const { gateway, server, edit } = await setUp(t);
+  gateway.isDown = false;
+  await edit(at(2));
+  const { send } = gateway;
+  gateway.send = async (text) => {
+    gateway.send = send;
+    await edit(at(3));
+    await send(text);
+  };
+  await skip(server, 4);
+  await skip(server, 4);
+  assert.deepEqual(
+    gateway.sent.map(({ text }) => text.match(/\d+:00 PM/)[0]),
+    ['8:00 PM', '9:00 PM'],
+  );
 });
