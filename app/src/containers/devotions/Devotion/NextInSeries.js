@@ -1,4 +1,4 @@
-import { useMemo } from 'react';
+import { useEffect, useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import ListRow from '../../../components/ListRow';
@@ -12,8 +12,17 @@ export default function NextInSeries({ devotion: { series, publishDate } }) {
   const { t } = useTranslation('devotion');
   const styles = useStyles();
   const go = useGo();
-  const { outlines } = useOutlines(useMemo(() => ({ series }), [series]));
+  const { outlines, query } = useOutlines(
+    useMemo(() => ({ series }), [series]),
+  );
   const next = outlines.find((outline) => outline.publishDate > publishDate);
+  const { hasNextPage, isFetching, isError, fetchNextPage } = query;
+  const isFurtherOn = !next && hasNextPage && !isFetching && !isError;
+  useEffect(() => {
+    if (isFurtherOn) {
+      fetchNextPage();
+    }
+  }, [isFurtherOn, outlines, fetchNextPage]);
   return next ? (
     <ListRow
       icon="book-multiple-outline"

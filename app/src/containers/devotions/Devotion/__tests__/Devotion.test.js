@@ -134,7 +134,7 @@ test('a favourite that has since locked can still be removed', async () => {
   expect(store.getState().outbox.entries.at(-1).request.method).toBe('DELETE');
 });
 
-test('a past day of a series leads to the next', async () => {
+test('a past day of a series leads to the next, on whichever page it is', async () => {
   const [first, second, third] = [27, 28, 29].map((day, index) =>
     devotionFactory(`2027-04-${day}`, {
       series: 'Rest',
@@ -146,7 +146,11 @@ test('a past day of a series leads to the next', async () => {
     member: { tier: 'silver' },
     server: {
       [`GET /devotions/${second.id}`]: second,
-      'GET /devotions': { items: [first, second, third], next: null },
+      'GET /devotions': ({ params }) =>
+        ({
+          two: { items: [second], next: 'three' },
+          three: { items: [third], next: null },
+        })[params.cursor] ?? { items: [first], next: 'two' },
     },
   });
   await press(/Next: day 3 of 3/);
