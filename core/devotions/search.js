@@ -11,6 +11,17 @@ export const searchable = (text) =>
     .replace(/[^\p{L}\p{M}\p{N}]+/gu, ' ')
     .trim();
 
+/** A test for a name that has every word of `q`. Symbols alone have no words, and match as typed. */
+export function nameMatcher(q) {
+  const words = searchable(q).split(' ');
+  return (name) => {
+    const known = searchable(name);
+    return words[0]
+      ? words.every((word) => known.includes(word))
+      : name.includes(q);
+  };
+}
+
 function referenceStartsOf(search) {
   const books = booksMatching(search).map(({ name }) => `${name} `);
   if (books.length) {

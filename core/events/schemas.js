@@ -82,3 +82,5 @@ export const checkInSchema = Joi.object({
   ticketCode: Joi.string().trim().max(4000).required(),
   eventId: id.empty(null),
 });
+
+export const registrantQuery = Joi.object({ q: text(200).required() });

@@ -1,7 +1,10 @@
+import { nameMatcher } from '../../../core/devotions/search.js';
 import { phaseOf } from '../../../core/events/rules.js';
 import { readCode } from '../../../core/events/tickets.js';
 
 import { findEvent } from './queries.js';
+
+const MOST_FOUND = 20;
 
 const invalid = (reason, more) => ({ result: 'invalid', reason, ...more });
 
@@ -69,4 +72,20 @@ export async function checkIn(app, { ticketCode, eventId }) {
     return { result: 'used', checkedInAt: seat.attendedAt, ...about };
   }
   return invalid(phase === 'ended' ? 'eventEnded' : 'seatCancelled', about);
+}
+
+/** An event's seat holders whose names hold every word of `q`. Matched here, since neither database folds accents. */
+export async function findRegistrants(db, eventId, q) {
+  const holders = await db
+    .selectFrom('registrations')
+    .innerJoin('users', 'users.id', 'registrations.userId')
+    .select(['ticketCode', 'registrations.status'])
+    .select(['users.displayName', 'users.photoUrl'])
+    .where('eventId', '=', eventId)
+    .where('registrations.status', '!=', 'cancelled')
+    .orderBy('users.displayName')
+    .execute();
+  const matches = nameMatcher(q);
+  const items = holders.filter(({ displayName }) => matches(displayName));
+  return { items: items.slice(0, MOST_FOUND), next: null };
 }

@@ -3,12 +3,13 @@ import {
   courseSchema,
   editSchema,
   eventSchema,
+  registrantQuery,
   scopeQuery,
 } from '../../../core/events/schemas.js';
 import { id, idParams } from '../../../core/schemas.js';
 import { requireAccess } from '../../http/access.js';
 
-import { checkIn } from './checkIn.js';
+import { checkIn, findRegistrants } from './checkIn.js';
 import { addHelper, helpersOf, removeHelper } from './helpers.js';
 import {
   findEvent,
@@ -112,6 +113,20 @@ export default async function staffRoutes(app) {
     '/admin/events/:id/helpers/:userId',
     about('Remove a helper', helperParams),
     ({ params }) => removeHelper(app, params.id, params.userId),
+  );
+
+  app.get(
+    '/admin/events/:id/registrants',
+    {
+      config: { access: 'member' },
+      ...about('Find a ticket by name: staff, or the event’s helpers', {
+        querystring: registrantQuery,
+      }),
+    },
+    async ({ member, params: { id: eventId }, query }) => {
+      await requireRole(app, { eventId, member }, ['host', 'helper']);
+      return findRegistrants(app.db, eventId, query.q);
+    },
   );
 
   app.post(

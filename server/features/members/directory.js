@@ -1,7 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 
 import { DAY } from '../../../core/dates.js';
-import { searchable } from '../../../core/devotions/search.js';
+import { nameMatcher } from '../../../core/devotions/search.js';
 import { ENDING_SOON_DAYS } from '../../../core/members/schemas.js';
 import { paged } from '../../http/paging.js';
 import { membersBy, usersWithSubscriptions } from '../account/queries.js';
@@ -35,17 +35,12 @@ async function* batchesOfPeople(db) {
  * Matched here, since SQLite folds the case of no letter outside ASCII and neither database folds accents.
  */
 function matcherOf(q) {
-  const words = searchable(q).split(' ');
+  const matches = nameMatcher(q);
   const digits = /^\P{L}+$/u.test(q) && q.replace(/\D/g, '').replace(/^0+/, '');
-  return ({ displayName, phoneE164, googleEmail }) => {
-    if (digits) {
-      return phoneE164?.includes(digits);
-    }
-    const known = searchable(`${displayName} ${googleEmail ?? ''}`);
-    return words[0]
-      ? words.every((word) => known.includes(word))
-      : displayName.includes(q);
-  };
+  return ({ displayName, phoneE164, googleEmail }) =>
+    digits
+      ? phoneE164?.includes(digits)
+      : matches(`${displayName} ${googleEmail ?? ''}`);
 }
 
 async function idsMatching(db, q) {

@@ -85,6 +85,13 @@ export const eventsApi = api
         }),
         addHelper: change('PUT', helper, ['Helper']),
         removeHelper: change('DELETE', helper, ['Helper']),
+        registrants: build.query({
+          query: ({ id, q }) => ({
+            url: `${adminUrl(id)}/registrants`,
+            params: { q },
+          }),
+          keepUnusedDataFor: 0,
+        }),
         checkIn: build.mutation({
           query: (data) => ({ method: 'POST', url: '/admin/check-ins', data }),
         }),
@@ -112,5 +119,6 @@ export const {
   useHelpersQuery,
   useAddHelperMutation,
   useRemoveHelperMutation,
+  useRegistrantsQuery,
   useCheckInMutation,
 } = eventsApi;

@@ -17,6 +17,13 @@ export default {
     codeHint: 'The eight characters under the QR code',
     check: 'Check ticket',
     offline: 'You are offline. Tickets can be checked only with a connection.',
+    byName: {
+      open: 'Find by name',
+      name: 'Name',
+      hint: 'For someone who cannot show their ticket.',
+      none: 'Nobody with that name is registered.',
+      admit: 'Tap to check in',
+    },
     results: {
       valid: 'Valid ticket',
       used: 'Already checked in',

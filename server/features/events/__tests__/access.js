@@ -60,6 +60,14 @@ export default [
     }),
   },
   {
+    route: 'GET /admin/events/:id/registrants',
+    allow: 'staff',
+    prepare: async (people) => ({
+      ...(await anEvent(people)),
+      query: { q: 'Ruth' },
+    }),
+  },
+  {
     route: 'POST /admin/check-ins',
     allow: 'staff',
     async prepare({ server, owner }) {

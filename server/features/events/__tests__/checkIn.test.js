@@ -96,3 +96,28 @@ test('a helper scans at their own event and has no other power', async () => {
   await staff.ok.delete(appointment);
   assert.equal((await scanAt(eventId)).status, 403);
 });
+
+test('a helper finds a seat holder by name, at their own event only', async () => {
+  const { ticketCode, eventId, seat } = await ticketed();
+  const other = await ticketed();
+  const leaver = await server.member({ displayName: 'Ruth Adeyemi-Cole' });
+  await leaver.ok.post(seat);
+  await leaver.ok.delete(seat);
+  const helper = await server.member({ displayName: 'Ruth Bello' });
+  await helper.ok.post(seat);
+  await staff.ok.put(`/admin/events/${eventId}/helpers/${helper.id}`);
+  const find = (id, q) =>
+    helper.get(`/admin/events/${id}/registrants?q=${encodeURIComponent(q)}`);
+
+  assert.deepEqual((await find(eventId, 'ADÉY ruth')).body.items, [
+    {
+      ticketCode,
+      status: 'registered',
+      displayName: 'Ruth Adeyemi',
+      photoUrl: null,
+    },
+  ]);
+  assert.deepEqual((await find(eventId, '%')).body.items, []);
+  assert.equal((await find(eventId, ' ')).status, 400);
+  assert.equal((await find(other.eventId, 'Ruth')).status, 403);
+});

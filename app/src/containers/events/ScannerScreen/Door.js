@@ -17,6 +17,7 @@ import describeError from '../../../utils/describeError';
 import Absent, { isDeleted } from '../Absent';
 import ScanResult from '../ScanResult';
 
+import ByName from './ByName';
 import Viewfinder from './Viewfinder';
 import useScanner from './useScanner';
 
@@ -103,6 +104,7 @@ export default function Door({ eventId, go }) {
           onPress={checkTyped}
         />
       </Panel>
+      <ByName eventId={eventId} disabled={!isOnline} onChoose={check} />
     </Screen>
   );
 }

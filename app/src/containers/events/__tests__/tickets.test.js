@@ -101,6 +101,28 @@ test.each([
   expect(field).toHaveDisplayValue(left);
 });
 
+test('someone with no ticket to show is found by name and checked in', async () => {
+  const { ticketCode } = SEAT;
+  const holder = { displayName: 'Ruth Adeyemi', photoUrl: null };
+  await renderScreen(ScannerScreen, {
+    props,
+    server: {
+      'GET /admin/events/event-1/registrants': ({ params }) => ({
+        items: params.q === 'ruth' ? [{ ...holder, ...SEAT }] : [],
+      }),
+      'POST /admin/check-ins': ({ data }) => ({
+        result: data.ticketCode === ticketCode ? 'valid' : 'invalid',
+      }),
+    },
+  });
+  fireEvent.press(screen.getByRole('button', { name: 'Find by name' }));
+  fireEvent.changeText(screen.getByLabelText('Name'), 'naomi');
+  expect(await screen.findByText(/Nobody with that name/)).toBeOnTheScreen();
+  fireEvent.changeText(screen.getByLabelText('Name'), 'ruth');
+  fireEvent.press(await screen.findByRole('button', { name: /Ruth Adeyemi/ }));
+  expect(await screen.findByText('Valid ticket')).toBeOnTheScreen();
+});
+
 test('a ticket that would not load is not said to be missing', async () => {
   await openTicket();
   expect(
