@@ -1,9 +1,4 @@
-import {
-  crisisGuidance,
-  GENERAL_GUIDANCE,
-} from '../../../core/assistant/crisis.js';
-
-import { readsAsCrisis, withCare } from './choosing/care.js';
+import { urgentGuidance, withCare } from './choosing/care.js';
 import { choose } from './choosing/choose.js';
 import { compose, quotations } from './choosing/compose.js';
 import { dropFalseCitations, referencesIn } from './citations.js';
@@ -48,8 +43,7 @@ const ledBy = (guidance, answer) =>
  * is met here, and never left to a model.
  */
 export async function answerQuestion(app, member, { question, earlier }) {
-  const urgent =
-    crisisGuidance(question) ?? (readsAsCrisis(question) && GENERAL_GUIDANCE);
+  const urgent = urgentGuidance(question);
   if (urgent) {
     return ledBy(urgent, await inCrisis());
   }

@@ -1,4 +1,3 @@
-import { guidanceFor } from '../../../core/assistant/concern.js';
 import {
   newThread,
   question,
@@ -10,6 +9,7 @@ import { paged } from '../../http/paging.js';
 
 import { allowanceOf } from './allowance.js';
 import { ask, failAbandoned } from './ask.js';
+import { guidanceAlone } from './choosing/care.js';
 import { readTeaching, saveTeaching } from './teaching.js';
 import {
   exchangesIn,
@@ -101,7 +101,7 @@ export default async function assistantRoutes(app) {
       } catch (error) {
         // Neither a limit nor a failed model stands between a member and crisis guidance.
         if ([429, 503].includes(error.status)) {
-          const guidance = guidanceFor(body.text, { isClear: false });
+          const guidance = guidanceAlone(body.text);
           error.details = { ...error.details, guidance: guidance ?? undefined };
         }
         throw error;

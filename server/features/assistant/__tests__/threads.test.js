@@ -82,6 +82,14 @@ test('simultaneous questions and deleted threads get no more than 30', async (t)
   assert.equal(status, 429);
   assert.equal(body.message, 'Daily limit reached, try tomorrow.');
   assert.match(body.guidance, /emergency number/);
+  const guidanceTo = async (text) =>
+    (await member.post(`/assistant/threads/${id}/messages`, { text })).body
+      .guidance;
+  assert.match(
+    await guidanceTo('Does the Lord receive those who come uninvited?'),
+    /emergency number/,
+  );
+  assert.equal(await guidanceTo('Who wrote the book of Ruth?'), undefined);
 });
 
 test("the day ends at the member's midnight, and no change of zone hurries it", async (t) => {

@@ -4,6 +4,10 @@ import {
   hasWordsOfRisk,
   PRECAUTION,
 } from '../../../../core/assistant/concern.js';
+import {
+  crisisGuidance,
+  GENERAL_GUIDANCE,
+} from '../../../../core/assistant/crisis.js';
 import { anyOf, plainWords } from '../../../../core/assistant/plainWords.js';
 
 import { forComfort } from './choose.js';
@@ -132,8 +136,19 @@ function isUnfit(choice, { question, likeness }) {
     : isGuess && touches(choice, BECKONING);
 }
 
-export const readsAsCrisis = (question) =>
-  likenessToCrisis(question) > VERY_LIKE;
+const readsAsCrisis = (question) => likenessToCrisis(question) > VERY_LIKE;
+
+/** The guidance in full for a question that is, or reads as, a crisis. Else null. */
+export const urgentGuidance = (question) =>
+  crisisGuidance(question) ??
+  (readsAsCrisis(question) ? GENERAL_GUIDANCE : null);
+
+/** The guidance for a question that gets no answer, and so was not understood. Else null. */
+export const guidanceAlone = (question) =>
+  urgentGuidance(question) ??
+  (likenessToCrisis(question) > SOMEWHAT_LIKE
+    ? PRECAUTION
+    : gentleGuidance(question, { isClear: false }));
 
 /**
  * The `choice` to answer with, which is comfort if the one made is unfit, and the line of `guidance`

@@ -97,7 +97,7 @@ export default function Exchange({ exchange, go, onRetry }) {
   const { id, text, state, answer, error } = exchange;
   const guidance = answer
     ? answer.guidance
-    : guidanceFor(text, { isClear: state !== 'failed' });
+    : (error?.guidance ?? guidanceFor(text, { isClear: state !== 'failed' }));
   return (
     <View style={styles.exchange}>
       <View style={styles.question}>

@@ -59,6 +59,17 @@ test('a question shows as sending, then with its chips and devotion', async () =
   expect(go.devotion).toHaveBeenCalledWith({ id: 'devotion' });
 });
 
+test('a failed question shows the guidance that the server found for it', async () => {
+  const guidance = 'Is anyone in danger?';
+  await open({
+    [`POST ${MESSAGES}`]: () =>
+      Promise.reject(refusal(503, 'Down', { code: 'no_answer', guidance })),
+  });
+  type('Does the Lord receive those who come uninvited?');
+  await press('Send');
+  expect(await screen.findByText(guidance)).toBeOnTheScreen();
+});
+
 test('a failed question is kept, and its retry is the same question', async () => {
   const reply = jest
     .fn(() => answer)
