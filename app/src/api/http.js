@@ -3,6 +3,7 @@ import axios from 'axios';
 import fileBody from '../device/fileBody';
 import { noteServerTime } from '../utils/clock';
 import { SERVER_URL } from '../utils/serverUrl';
+import { firstAnswerTo } from '../utils/waitingReads';
 
 const TIMEOUT = 20_000;
 const UNREACHABLE = { error: { status: 0, code: 'unreachable' } };
@@ -19,15 +20,18 @@ export const http = axios.create({
  */
 export async function send(request, account) {
   const { session } = account;
-  let response;
-  try {
-    response = await http({
+  const call = () =>
+    http({
       ...request,
       headers: {
         ...(session && { Authorization: `Bearer ${session.token}` }),
         ...request.headers,
       },
     });
+  const isRead = (request.method ?? 'GET').toUpperCase() === 'GET';
+  let response;
+  try {
+    response = await (isRead ? firstAnswerTo(call) : call());
   } catch {
     return UNREACHABLE;
   }

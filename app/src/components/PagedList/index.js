@@ -5,6 +5,7 @@ import { ActivityIndicator, Platform } from 'react-native';
 
 import { useLayout, useTheme } from '../../theme';
 import { KEYBOARD_SCROLLS } from '../../utils/scrolling';
+import useNeedsRetry from '../../utils/useNeedsRetry';
 import ErrorState from '../ErrorState';
 import RetryStrip from '../RetryStrip';
 import Skeleton from '../Skeleton';
@@ -35,6 +36,7 @@ export default function PagedList({
   const { colors } = useTheme();
   const { isWide } = useLayout();
   const columns = grid && isWide ? 2 : 1;
+  const needsRetry = useNeedsRetry(query);
   const [pulling, setPulling] = useState(false);
   const { data, error, refetch, isFetching, hasNextPage, isFetchingNextPage } =
     query;
@@ -57,7 +59,7 @@ export default function PagedList({
   return (
     <>
       <RetryStrip
-        visible={!offline && Boolean(error && (data || rows.length))}
+        visible={!offline && needsRetry && Boolean(data || rows.length)}
         onRetry={refetch}
       />
       <FlashList

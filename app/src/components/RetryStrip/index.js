@@ -1,8 +1,9 @@
 import { useTranslation } from 'react-i18next';
 
+import { resendWaitingReads } from '../../utils/waitingReads';
 import Notice from '../Notice';
 
-/** Over cached content that could not be refreshed. */
+/** Over cached content that could not be refreshed, or is slow to be. */
 export default function RetryStrip({ visible = true, message, onRetry }) {
   const { t } = useTranslation();
   return visible ? (
@@ -11,7 +12,10 @@ export default function RetryStrip({ visible = true, message, onRetry }) {
       tone="warning"
       icon="refresh"
       message={message ?? t('retryStrip')}
-      onPress={() => onRetry()}
+      onPress={() => {
+        resendWaitingReads();
+        onRetry();
+      }}
     />
   ) : null;
 }

@@ -11,10 +11,10 @@ import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
 import Stack from '../../../components/Stack';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
 import { selectMember } from '../../../selectors/account';
 import { ThemeProvider } from '../../../theme';
 import describeMembership from '../../../utils/describeMembership';
+import useNeedsRetry from '../../../utils/useNeedsRetry';
 import ReminderSettings from '../../streak/ReminderSettings';
 
 import GoogleRow from './GoogleRow';

@@ -17,6 +17,7 @@ import Screen from '../../../components/Screen';
 import useServerNow from '../../../hooks/useServerNow';
 import { threadOpened } from '../../../reducers/assistant';
 import { selectIsOnline } from '../../../selectors/environment';
+import useNeedsRetry from '../../../utils/useNeedsRetry';
 import ThreadList from '../ThreadList';
 
 import Conversation from './Conversation';
@@ -39,6 +40,7 @@ export default function AssistantScreen({ go }) {
   const dispatch = useDispatch();
   const isOnline = useSelector(selectIsOnline);
   const { threadId, exchanges, query, isSending } = useThread();
+  const needsRetry = useNeedsRetry(query);
   const left = useQuestionsLeft();
   const [isListing, setListing] = useState(false);
   const [draft, setDraft] = useState('');
@@ -72,7 +74,7 @@ export default function AssistantScreen({ go }) {
       banner={
         isOnline ? (
           <RetryStrip
-            visible={query.isError && Boolean(query.currentData)}
+            visible={needsRetry && Boolean(query.currentData)}
             onRetry={query.refetch}
           />
         ) : (

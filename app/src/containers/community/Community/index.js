@@ -12,10 +12,10 @@ import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Section from '../../../components/Section';
 import Stack from '../../../components/Stack';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
 import useOpenLink from '../../../hooks/useOpenLink';
 import { selectIsStaff } from '../../../selectors/account';
 import mailtoOf from '../../../utils/mailtoOf';
+import useNeedsRetry from '../../../utils/useNeedsRetry';
 import usePassageSheet from '../../bible/usePassageSheet';
 
 import BlockedPeople from './BlockedPeople';

@@ -11,10 +11,10 @@ import OfflineBanner from '../../../components/OfflineBanner';
 import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Skeleton from '../../../components/Skeleton';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
 import { selectIsStaff, selectMember } from '../../../selectors/account';
 import { selectCurrentDevotion } from '../../../selectors/devotions';
 import { selectIsOnline, selectToday } from '../../../selectors/environment';
+import useNeedsRetry from '../../../utils/useNeedsRetry';
 
 import AroundDevotion from './AroundDevotion';
 import TodaysReading from './TodaysReading';

@@ -3,8 +3,8 @@ import { useSelector } from 'react-redux';
 
 import OfflineBanner from '../../../components/OfflineBanner';
 import RetryStrip from '../../../components/RetryStrip';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
 import { selectIsOnline } from '../../../selectors/environment';
+import useNeedsRetry from '../../../utils/useNeedsRetry';
 
 /** Over a saved copy of an event or a course: says why it may be out of date. */
 export default function ConnectionStrip({ query }) {

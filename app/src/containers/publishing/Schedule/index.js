@@ -9,10 +9,10 @@ import RetryStrip from '../../../components/RetryStrip';
 import Screen from '../../../components/Screen';
 import Skeleton from '../../../components/Skeleton';
 import Stack from '../../../components/Stack';
-import useNeedsRetry from '../../../hooks/useNeedsRetry';
 import { selectIsOnline, selectToday } from '../../../selectors/environment';
 import { selectEdits } from '../../../selectors/publishing';
 import { useLayout } from '../../../theme';
+import useNeedsRetry from '../../../utils/useNeedsRetry';
 
 import { DayList, DraftList, Finder, SpreadsheetList } from './Lists';
 import Month from './Month';

@@ -1,0 +1,48 @@
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { Text } from 'react-native';
+
+import PagedList from '..';
+import { renderScreen } from '../../../../testUtils';
+import { api } from '../../../api';
+
+const { useThingsQuery } = api.injectEndpoints({
+  endpoints: (build) => ({ things: build.query({ query: () => '/things' }) }),
+});
+
+function Things() {
+  const query = useThingsQuery();
+  return (
+    <>
+      <Text onPress={query.refetch}>Refresh</Text>
+      <PagedList
+        query={query}
+        renderItem={({ item }) => <Text>{item.id}</Text>}
+      />
+    </>
+  );
+}
+
+afterEach(() => jest.useRealTimers());
+
+test('a slow refresh keeps the rows under a retry strip, and a tap asks again at once', async () => {
+  const answers = [
+    { items: [{ id: 'saved' }] },
+    new Promise(() => {}),
+    { items: [{ id: 'fresh' }] },
+  ];
+  await renderScreen(Things, {
+    server: { 'GET /things': () => answers.shift() },
+  });
+  await screen.findByText('saved');
+
+  jest.useFakeTimers();
+  await act(async () => fireEvent.press(screen.getByText('Refresh')));
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  expect(screen.queryByText(/Tap to try again/)).toBeNull();
+  await act(() => jest.advanceTimersByTimeAsync(5000));
+  expect(screen.getByText('saved')).toBeVisible();
+
+  await act(async () => fireEvent.press(screen.getByText(/Tap to try again/)));
+  expect(await screen.findByText('fresh')).toBeVisible();
+  expect(screen.queryByText(/Tap to try again/)).toBeNull();
+});
