@@ -13,7 +13,7 @@ function Things() {
   const query = useThingsQuery();
   return (
     <>
-      <Text onPress={query.refetch}>Refresh</Text>
+      <Text onPress={() => void query.refetch()}>Refresh</Text>
       <PagedList
         query={query}
         renderItem={({ item }) => <Text>{item.id}</Text>}
