@@ -23,6 +23,7 @@ export default makeStyles(({ colors, size, space }) => ({
   tab: {
     outlineOffset: -6,
     paddingTop: 3,
+    paddingHorizontal: space.xs,
     borderBottomWidth: 3,
     borderBottomColor: 'transparent',
   },
