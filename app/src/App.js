@@ -27,12 +27,13 @@ export default function App() {
   useEffect(() => {
     fontsSettled.then(() => setHasFonts(true));
   }, []);
-  useEffect(() => (store ? watchDevice(store) : undefined), [store]);
+  // Not before: the first refresh waits for a paint, which must be the one with the screen in it.
   useEffect(() => {
     if (isReady) {
       hideAsync();
+      return watchDevice(store);
     }
-  }, [isReady]);
+  }, [isReady, store]);
 
   return (
     isReady && (

@@ -10,7 +10,11 @@ const readClock = () => {
 
 const slice = createSlice({
   name: 'environment',
-  initialState: () => ({ isOnline: true, ...readClock() }),
+  // A browser knows at once; a phone is taken to be online until it says.
+  initialState: () => ({
+    isOnline: globalThis.navigator?.onLine ?? true,
+    ...readClock(),
+  }),
   reducers: {
     connectionChanged(state, { payload }) {
       state.isOnline = payload;
