@@ -10,5 +10,5 @@ export default function useNeedsRetry({ isError, isFetching, requestId }) {
       isFetching && setTimeout(() => setSlowRequest(requestId), SLOW_AFTER);
     return () => clearTimeout(timer);
   }, [isFetching, requestId]);
-  return isFetching ? slowRequest === requestId : isError;
+  return isFetching ? slowRequest === requestId : Boolean(isError);
 }

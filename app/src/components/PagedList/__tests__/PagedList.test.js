@@ -46,3 +46,14 @@ test('a slow refresh keeps the rows under a retry strip, and a tap asks again at
   expect(await screen.findByText('fresh')).toBeVisible();
   expect(screen.queryByText(/Tap to try again/)).toBeNull();
 });
+
+test('a list with no query has nothing to retry', async () => {
+  await renderScreen(PagedList, {
+    props: {
+      items: [{ id: 'local' }],
+      renderItem: ({ item }) => <Text>{item.id}</Text>,
+    },
+  });
+  expect(screen.getByText('local')).toBeVisible();
+  expect(screen.queryByText(/Tap to try again/)).toBeNull();
+});
