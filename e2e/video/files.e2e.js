@@ -19,9 +19,19 @@ import { scratchFolder } from '../support/scratch.js';
 
 import { clockClip, ffmpeg, H264, streamsAt } from './senders.js';
 
-const server = await startServer({ after }, { settings: { maxVideoMb: 2 } });
-const staff = await server.staff();
 const folder = scratchFolder({ after });
+// The server's ffmpeg lacks `zscale`, as some builds do.
+const ffmpegPath = path.join(folder, 'ffmpeg');
+await fs.writeFile(
+  ffmpegPath,
+  '#!/bin/sh\ncase "$*" in *zscale*) exit 1 ;; esac\nexec ffmpeg "$@"\n',
+  { mode: 0o755 },
+);
+const server = await startServer(
+  { after },
+  { settings: { maxVideoMb: 2, ffmpegPath } },
+);
+const staff = await server.staff();
 const clipPath = path.join(folder, 'clip.mp4');
 await fs.writeFile(clipPath, await clockClip({ after }, 2));
 

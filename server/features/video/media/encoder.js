@@ -7,24 +7,13 @@ import {
 } from '../../../../core/video/renditions.js';
 
 import { startProgram } from './programs.js';
+import { toneMap } from './toneMap.js';
 
 const MAX_PIXELS = 8192 * 4352;
 // Sound is cut between AAC frames, so a whole segment can measure a little under a second.
 const WHOLE_SEGMENT_SECONDS = 0.95;
 // The silence given to a source without sound has no end, and `-shortest` does not stop it.
 const SILENCE_OVERRUN_SEGMENTS = 15;
-
-/** HDR to BT.709. 203 nits is HDR's paper white; what is brighter, up to 1,000, is rolled off. */
-const TONE_MAP = [
-  'zscale=min=2020_ncl:pin=2020:t=linear:npl=203',
-  'format=gbrpf32le',
-  'zscale=p=709',
-  'tonemap=mobius:param=0.5:peak=4.9:desat=0',
-  'zscale=t=709:m=709:r=tv',
-];
-const BT709_TAGS = ['-colorspace', '-color_primaries', '-color_trc'].flatMap(
-  (option) => [option, 'bt709'],
-);
 
 export const segmentFile = (take, rendition, index) =>
   `${take}-${rendition}-${index}.ts`;
@@ -36,14 +25,14 @@ function fit({ long, short }) {
 }
 
 /** Both tracks start at zero, have no holes, and are padded so that the last second is whole. */
-function filters({ hasAudio, isHdr, seconds, fps }) {
+function filters({ hasAudio, transfer, seconds, fps }) {
   const [small, large] = PICTURES;
   const hold = seconds ? 'stop=-1' : `stop=${fps}`;
   const pad = seconds ? 'apad' : 'apad=pad_dur=1';
   const picture = [
     fit(large),
     `fps=${fps}:start_time=0`,
-    ...(isHdr ? TONE_MAP : []),
+    ...toneMap(transfer),
     'format=yuv420p',
   ];
   const sound = hasAudio
@@ -84,7 +73,6 @@ function encoderArguments(job) {
     ...PICTURES.flatMap(pictureOptions),
     ...['-c:v', 'libx264', '-profile:v', 'main', '-crf', '23'],
     ...['-preset', 'veryfast', '-tune', 'zerolatency', '-threads', '2'],
-    ...(job.isHdr ? BT709_TAGS : []),
     ...['-g', String(fps), '-sc_threshold', '0'],
     ...['-map', '[audio]', '-c:a', 'aac', '-b:a', `${AUDIO_KBPS}k`],
     ...['-aac_coder', 'fast'],

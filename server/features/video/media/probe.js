@@ -2,8 +2,6 @@ import { fileInput } from './inputs.js';
 import { runProgram } from './programs.js';
 
 const TIME_LIMIT_MS = 60_000;
-/** HLG, which an iPhone records by default, and PQ. */
-const HDR_TRANSFERS = ['arib-std-b67', 'smpte2084'];
 
 const isMovingPicture = (stream) =>
   stream.codec_type === 'video' &&
@@ -11,7 +9,7 @@ const isMovingPicture = (stream) =>
   !stream.disposition.attached_pic;
 
 /**
- * `{seconds, hasAudio, isHdr}` of a video file, or null for any other file. `seconds` is undefined where
+ * `{seconds, hasAudio, transfer}` of a video file, or null for any other file. `seconds` is undefined where
  * the file does not state it, as in what a browser records.
  */
 export async function probeVideo(ffprobe, path) {
@@ -33,7 +31,7 @@ export async function probeVideo(ffprobe, path) {
     // An encoder's padding often adds a few milliseconds to a whole number of seconds.
     seconds: Math.ceil(format.duration - 0.05) || undefined,
     hasAudio: streams.some((stream) => stream.codec_type === 'audio'),
-    isHdr: HDR_TRANSFERS.includes(picture.color_transfer),
+    transfer: picture.color_transfer,
   };
 }
 
