@@ -3,7 +3,7 @@ import DataLoader from 'dataloader';
 import { LRUCache } from 'lru-cache';
 
 import { MINUTE } from '../../../core/dates.js';
-import { forbidden, notFound } from '../../http/errors.js';
+import { forbidden, HttpError, notFound } from '../../http/errors.js';
 import { memberOfSession } from '../auth/sessions.js';
 
 /** Every viewer fetches a playlist each second; those within this many milliseconds are checked together. */
@@ -42,8 +42,7 @@ export function createAdmission(app) {
     },
   );
 
-  /** Reads the database, and gives the video as it now stands. */
-  async function admit(grant) {
+  async function check(grant) {
     const member = await members.load(grant.session);
     if (!member) {
       throw forbidden('Sign in again to watch.', { code: 'signed_out' });
@@ -53,6 +52,17 @@ export function createAdmission(app) {
     if (video.folder !== grant.folder || video.takes.length === 0) {
       throw notFound('video');
     }
+    return video;
+  }
+
+  /** Reads the database, and gives the video as it now stands. A refusal ends the last pass. */
+  async function admit(grant) {
+    const video = await check(grant).catch((error) => {
+      if (error instanceof HttpError) {
+        passes.delete(grant.signature);
+      }
+      throw error;
+    });
     passes.set(grant.signature, { video, checkedAt: app.clock.now() });
     return video;
   }
@@ -62,7 +72,7 @@ export function createAdmission(app) {
     const pass = passes.get(grant.signature);
     const isCovered =
       pass &&
-      app.clock.now() - pass.checkedAt < CHECK_LASTS &&
+      Math.abs(app.clock.now() - pass.checkedAt) < CHECK_LASTS &&
       holds(pass.video, segment);
     if (!isCovered && !holds(await admit(grant), segment)) {
       throw notFound('video');

@@ -60,7 +60,15 @@ export async function keepRoomForLive(app) {
   } else if (!existsSync(reserve) && (await spareBytes(app)) > RESERVE_BYTES) {
     await makeFolder(app, INCOMING);
     // Zeros would take no room on a disk that compresses.
-    await fs.writeFile(reserve, await randomBytes(RESERVE_BYTES));
+    await fs
+      .writeFile(reserve, await randomBytes(RESERVE_BYTES))
+      .catch((error) => {
+        // A quota does not show in the free bytes. What did fit is given back to the class.
+        if (!isDiskError(error)) {
+          throw error;
+        }
+        return fs.truncate(reserve);
+      });
   }
   return (await freeBytes(app)) >= LEAST_BYTES;
 }

@@ -223,3 +223,16 @@ test('a viewer who pauses for hours plays on from the playlist that they hold', 
   const { statusesAfter } = await watchedReplay(t);
   assert.deepEqual(await statusesAfter(11 * HOUR), Array(5).fill(200));
 });
+
+test('a check does not last longer for the clock being set back', async (t) => {
+  const { edit, statusesAfter } = await watchedReplay(t);
+  await edit({ published: false });
+  assert.deepEqual(await statusesAfter(-HOUR), Array(5).fill(404));
+});
+
+test('once a playlist is refused, so are its segments', async (t) => {
+  const { viewer, segment, statusOf } = await watchedClass(t);
+  await viewer.ok.post('/local/billing/expire');
+  assert.equal(await statusOf(viewer.url), 403);
+  assert.equal(await statusOf(segment), 403);
+});
