@@ -1,4 +1,5 @@
 import { roleOf } from '../../../core/events/rules.js';
+import { DROPPED_EVENT } from '../../../core/rooms/protocol.js';
 import { conflict, notFound } from '../../http/errors.js';
 import { authorOf, withAuthors } from '../rooms/authors.js';
 
@@ -19,7 +20,7 @@ export const sanctionKinds = {
 export async function setSanction(app, standing, { userId, sanction }) {
   const eventId = standing.event.id;
   const id = `${eventId}:${userId}`;
-  await changeClass(app, standing, async (trx, log) => {
+  const before = await changeClass(app, standing, async (trx, log) => {
     const part = (await partsIn(trx, eventId, [userId])).get(userId);
     if (!part) {
       throw notFound('member');
@@ -27,7 +28,11 @@ export async function setSanction(app, standing, { userId, sanction }) {
     if (sanction && roleOf(part, Boolean(part.helperId)) !== 'member') {
       throw conflict('Staff and helpers cannot be muted or removed.');
     }
-    await trx.deleteFrom('classSanctions').where('id', '=', id).execute();
+    const lifted = await trx
+      .deleteFrom('classSanctions')
+      .where('id', '=', id)
+      .returning('sanction')
+      .executeTakeFirst();
     if (sanction) {
       await trx
         .insertInto('classSanctions')
@@ -40,6 +45,11 @@ export async function setSanction(app, standing, { userId, sanction }) {
       audience: 'moderators',
       ownerId: userId,
     });
+    return lifted?.sanction;
   });
   app.bus.publish('events:seat', { eventId, userId });
+  // Someone removed is in no feed, so nothing else would tell them to try the door again.
+  if (before === 'removed') {
+    app.realtime.toMember(userId).emit(DROPPED_EVENT, { key: eventId });
+  }
 }

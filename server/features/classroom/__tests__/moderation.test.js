@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { POLL_INTERVAL } from '../../../../core/rooms/protocol.js';
 import { eventually } from '../../../testUtils/index.js';
 
 import { addClass, POLL, startClass, withId } from './fixtures.js';
@@ -79,6 +80,21 @@ test('someone muted is told, still listens and can ask for prayer, until it is l
   await sanction(ruth, null);
   await say(ruth, 'Sorry');
   assert.equal((await sanction(teacher, 'removed')).status, 409);
+});
+
+test('someone who is let back in is in the room at once, not at their next poll', async (t) => {
+  const { path, teacher, seat, watch } = await startClass(t);
+  const ruth = await seat();
+  const { follower } = await watch(ruth);
+  const sanction = (to) =>
+    teacher.ok.put(`${path}/room/sanctions/${ruth.id}`, { sanction: to });
+
+  await sanction('removed');
+  await eventually(() => assert.equal(follower.view.refusal?.code, 'removed'));
+  await sanction(null);
+  await eventually(() => assert.ok(follower.view.live), {
+    timeout: POLL_INTERVAL / 2,
+  });
 });
 
 test('a report reaches the console and the inbox, and hiding settles it in both', async (t) => {
