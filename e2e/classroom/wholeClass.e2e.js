@@ -31,6 +31,14 @@ async function expectPresentable(page, name) {
   await expectAccessible(page);
 }
 
+/** Presses a button that then goes, and expects the focus on what holds `text`. */
+async function pressKeepingFocus(page, name, text) {
+  const button = page.getByRole('button', { name, exact: true });
+  await button.press('Enter');
+  await button.waitFor({ state: 'detached' });
+  await expectVisible(page, page.locator(':focus').filter({ hasText: text }));
+}
+
 async function prepare({ teacher, ruth }) {
   await expectVisible(ruth, /Starts in \d minutes/);
   await expectVisible(ruth, 'What does it mean to walk after the Spirit?');
@@ -140,7 +148,7 @@ async function takeQuestions({ teacher, ruth, boaz }) {
   await expectVisible(boaz, 'Someone asks');
   await expectVisible(ruth, 'Your question is being answered');
   await expectPresentable(ruth, 'questions');
-  await tap(teacher, 'Mark answered');
+  await pressKeepingFocus(teacher, 'Mark answered', 'Who are “the called”?');
   await expectGone(boaz, 'Someone asks');
   await expectVisible(ruth, card(ruth).getByText('Answered', { exact: true }));
 }
@@ -158,6 +166,7 @@ async function pollAndPray({ teacher, ruth, boaz }) {
   await expectVisible(teacher, '50%');
   await expectPresentable(boaz, 'poll');
   await Promise.all([ruth, boaz].map((page) => tap(page, 'Close')));
+  await pressKeepingFocus(teacher, 'Close poll', 'When do you pray?');
 
   await tap(ruth, 'Ask for prayer');
   await write(ruth, {
@@ -171,6 +180,14 @@ async function pollAndPray({ teacher, ruth, boaz }) {
   await expectPresentable(teacher, 'console');
   await tap(teacher, 'Prayer 1', 'tab');
   await expectVisible(teacher, PRAYER);
+
+  await teacher.setViewportSize({ width: 320, height: 640 });
+  const topOf = async (name) =>
+    (await teacher.getByRole('tab', { name }).boundingBox()).y;
+  await topOf('Q&A 1');
+  assert.equal(await topOf('Moderate'), await topOf('Teach'));
+  await expectPresentable(teacher, 'console-small');
+  await teacher.setViewportSize(DESKTOP);
 }
 
 async function finish({ teacher, ruth, boaz }) {

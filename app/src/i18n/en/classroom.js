@@ -185,6 +185,8 @@ export default {
       teach: 'Teach',
       questions: 'Questions',
       questions_mentorship: 'Hands',
+      questionsShort: 'Q&A',
+      questionsShort_mentorship: 'Hands',
       prayers: 'Prayer',
       chat: 'Chat',
       moderate: 'Moderate',

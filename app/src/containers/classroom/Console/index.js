@@ -21,9 +21,11 @@ import RunPanel from '../RunPanel';
 import { SCROLLING } from '../scrolling';
 import useClass, { recordsOf, useThisClass } from '../useClass';
 
+import FocusKeeper from './FocusKeeper';
 import useStyles from './styles';
 
 const FOUR_COLUMNS = 1200;
+const LONG_LABELS = 360;
 
 function Cards({ children }) {
   const styles = useStyles();
@@ -74,8 +76,10 @@ function Column({ panes, style }) {
   const [wanted, choose] = useState();
   const chosen = panes.find(({ key }) => key === wanted) ?? panes[0];
   const { event } = useThisClass();
-  const labelOf = ({ key, count }) =>
-    [t(`tab.${key}`, { context: event.type }), count].filter(Boolean).join(' ');
+  const labelOf = ({ key, label = key, count }) =>
+    [t(`tab.${label}`, { context: event.type }), count]
+      .filter(Boolean)
+      .join(' ');
   return (
     <View style={[styles.fill, style]}>
       {panes.length > 1 && (
@@ -134,6 +138,7 @@ function Desk({ room }) {
   const asked = [
     {
       key: 'questions',
+      label: width / fontScale < LONG_LABELS ? 'questionsShort' : 'questions',
       count: questions.filter(isWaiting).length,
       content: (
         <QuestionsPane questions={questions} votes={recordsOf(room, 'vote')} />
@@ -160,7 +165,7 @@ function Desk({ room }) {
     },
   ];
   return (
-    <View style={styles.desk}>
+    <FocusKeeper style={styles.desk}>
       <Column
         panes={isWide ? [teach] : [teach, ...asked, ...said]}
         style={styles.lead}
@@ -172,7 +177,7 @@ function Desk({ room }) {
       )}
       {isWide && <Column panes={asked} style={styles.beside} />}
       {isWide && <Column panes={said} style={styles.beside} />}
-    </View>
+    </FocusKeeper>
   );
 }
 
