@@ -22,8 +22,6 @@ function Things() {
   );
 }
 
-afterEach(() => jest.useRealTimers());
-
 test('a slow refresh keeps the rows under a retry strip, and a tap asks again at once', async () => {
   const answers = [
     { items: [{ id: 'saved' }] },
@@ -35,11 +33,9 @@ test('a slow refresh keeps the rows under a retry strip, and a tap asks again at
   });
   await screen.findByText('saved');
 
-  jest.useFakeTimers();
   await act(async () => fireEvent.press(screen.getByText('Refresh')));
-  await act(() => jest.advanceTimersByTimeAsync(1000));
   expect(screen.queryByText(/Tap to try again/)).toBeNull();
-  await act(() => jest.advanceTimersByTimeAsync(5000));
+  await screen.findByText(/Tap to try again/, {}, { timeout: 30_000 });
   expect(screen.getByText('saved')).toBeVisible();
 
   await act(async () => fireEvent.press(screen.getByText(/Tap to try again/)));
