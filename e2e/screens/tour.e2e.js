@@ -11,7 +11,8 @@ import { expectSound, visit } from './visit.js';
 /** Short enough for a name. It is shown with the content security policy off, so only escaping stops it. */
 const withMarkup = (text) => `${text} <img src=x onerror=ran=1>`;
 
-const FAILED = /^(Something went wrong|That did not load|No longer here)$/;
+const FAILED =
+  /^(Something went wrong|That did not load|No longer here|Could not refresh.*)$/;
 
 const HARDEST = {
   viewport: { width: 320, height: 640 },
