@@ -72,7 +72,11 @@ export default function Month({ month, onMonthChange, days, today, onOpen }) {
     const day = days?.find((one) => one.date === date);
     if (!day) {
       return isWide ? (
-        <View style={styles.day} />
+        <View style={styles.day}>
+          <AppText variant="small" bold color="muted">
+            {formatDate(date, 'day')}
+          </AppText>
+        </View>
       ) : (
         <DayCell date={date} ink="muted" />
       );
