@@ -56,7 +56,8 @@ describe('on fake timers', () => {
     await press('Retry');
     expect(onRetry).toHaveBeenCalled();
     expect(video().props.paused).toBe(false);
-    expect(screen.getByText(/sound only/)).toBeOnTheScreen();
+    expect(screen.queryByText(/sound only/)).toBeNull();
+    expect(video().props.source.uri).not.toMatch(/audio/);
   });
 
   test('a paused class starts no reloads, and offers Back to live', async () => {

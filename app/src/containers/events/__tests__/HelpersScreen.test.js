@@ -19,7 +19,7 @@ test('staff find a member, name them a helper and stand them down', async () => 
       [`DELETE ${helpers}/ruth`]: () => (items = []),
     },
   });
-  fireEvent.changeText(screen.getByLabelText(/Search members/), 'Ru');
+  fireEvent.changeText(await screen.findByLabelText(/Search members/), 'Ru');
   fireEvent.press(await button('Make Ruth a helper'));
   expect(screen.queryByText('Rufus')).toBeNull();
   fireEvent.press(await button('Remove Ruth as a helper'));
