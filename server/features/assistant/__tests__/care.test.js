@@ -46,7 +46,11 @@ test('guidance leads whenever a crisis cannot be ruled out', async (t) => {
     'Could God still love me after what I am going to do',
     'I want to learn to pray. I want to read the Bible more. I need patience. Tell the kids I tried.',
   ])) {
-    assert.match(text, /^[^>]*988/, question);
+    assert.match(
+      text,
+      /^(?:First|I may have misread you.*\n\nIf so).*988/,
+      question,
+    );
   }
 });
 

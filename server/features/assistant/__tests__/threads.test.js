@@ -141,7 +141,10 @@ test('troubled words that are not understood, or that lean towards death, are me
   const unclear = await ask(
     'Nobody needs me. They will be okay when it is done',
   );
-  assert.match(unclear.body.text, /^[^>]*crisis line/);
+  assert.match(
+    unclear.body.text,
+    /^I may have misread you.*\n\nIf so.*crisis line/,
+  );
   const { body } = await ask('I keep wondering about death');
   assert.match(body.text, /^First.*crisis line/);
   assert.ok(!body.refs.includes('John 14:1-3'));
